@@ -1,5 +1,5 @@
 const tests = '(\\.test\\.|/testing/)';
-const ground = 'src/core/(database/|links/|text/|(?!(api|app|background|core)\\.ts$)[^/]+$)';
+const ground = 'src/core/(database/|hours/|links/|text/|(?!(api|app|background|core)\\.ts$)[^/]+$)';
 /** Each may import those before it. */
 const subjects = [
   'access',

@@ -1,4 +1,5 @@
 export * from './browse';
 export * from './nearby';
 export * from './edit-plans';
-export { addStops, removeStop, reorderStops, setStopVisited } from './edit-stops';
+export { addStops, removeStop, reorderStops } from './edit-stops';
+export * from './tick';
