@@ -43,6 +43,7 @@ const newDevice = () => ({
   /** What the user will choose in the photo picker, or take with the camera. With none, they back out. */
   photos: [] as Uint8Array[],
   returnsToSource: 0,
+  haptics: [] as string[],
   keptOutOfBackups: new Set<string>(),
   /** Bytes that a file copy may write before the disk is full. */
   freeBytes: Infinity,

@@ -41,4 +41,5 @@ Object.assign(NativeModules, {
   RNShare: { getConstants: () => ({}), open: jest.fn(async () => ({ success: true, message: '' })) },
   RNDocumentPicker: { pick: jest.fn(), keepLocalCopy: jest.fn(), saveDocument: jest.fn() },
   RNMapsAirModule: {},
+  RNHapticFeedback: { trigger: (type: string) => void device.haptics.push(type) },
 });
