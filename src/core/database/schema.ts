@@ -156,7 +156,7 @@ export interface Schema {
   plans: { id: string; name: string; date: Day | null; tripId: string | null; createdAt: Instant; editedAt: string };
   planStops: PlanStopsTable;
   trips: { id: string; name: string; firstDay: Day | null; lastDay: Day | null; createdAt: Instant; editedAt: string };
-  tripPlaces: { tripId: string; position: number; itemId: string; night: Day | null };
+  tripBases: { tripId: string; night: Day; itemId: string };
   /** What a database in format 1 held, until it has been converted. `record` is JSON. */
   format1Records: { seq: number; section: 'items' | 'waiting' | 'plans'; record: string };
   /** Shares already taken in, so that one delivered twice saves once. */

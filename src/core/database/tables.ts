@@ -2,11 +2,11 @@ import type { Db, Table } from './schema';
 
 /** For each table, those whose rows belong to its rows and are deleted with them. A test holds this to the foreign keys. */
 export const OWNED_TABLES: Partial<Record<Table, readonly Table[]>> = {
-  trips: ['tripPlaces', 'plans'],
+  trips: ['tripBases', 'plans'],
   plans: ['planStops'],
   tags: ['itemTags'],
   links: ['itemLinks', 'linkIdentities', 'images', 'fetchJobs'],
-  items: ['itemSearch', 'itemAliases', 'itemLinks', 'itemTags', 'visits', 'photos', 'planStops', 'tripPlaces'],
+  items: ['itemSearch', 'itemAliases', 'itemLinks', 'itemTags', 'visits', 'photos', 'planStops', 'tripBases'],
 };
 
 /** Deletes every row that the user made. */

@@ -5,7 +5,7 @@ import { readItem } from '../library/read-items';
 import { offerUndo, type Undo } from '../library/undo';
 import { existing, Refusal } from '../refusal';
 import { readPlans, writePlans } from './itineraries';
-import { takeBackItineraries } from './merge';
+import { takeBackItineraries } from './merge-stored';
 import { edited, FEWEST_STOPS, MOST_STOPS, newStop, type Plan, type Stop } from './plan';
 import { inOrder } from './route';
 

@@ -1,7 +1,8 @@
 /** The one reader and writer of whole plans and trips, which is why positions are always contiguous from 0. */
+import isEqual from 'fast-deep-equal';
 import { anyOf, insertRows } from '../database/bulk';
 import { flag, type Db } from '../database/schema';
-import { groupBy } from '../lists';
+import { byId, groupBy } from '../lists';
 import type { Itineraries, Plan, Trip } from './plan';
 
 export async function readPlans(db: Db, ids: readonly string[]): Promise<Plan[]> {
@@ -20,12 +21,12 @@ export async function readPlans(db: Db, ids: readonly string[]): Promise<Plan[]>
 async function readTrips(db: Db, ids: readonly string[]): Promise<Trip[]> {
   if (ids.length === 0) return [];
   const rows = await db.selectFrom('trips').selectAll().where('id', 'in', anyOf(ids)).execute();
-  const places = db.selectFrom('tripPlaces').selectAll().where('tripId', 'in', anyOf(ids)).orderBy('position');
-  const placesOf = groupBy(await places.execute(), ({ tripId }) => tripId);
+  const bases = db.selectFrom('tripBases').selectAll().where('tripId', 'in', anyOf(ids)).orderBy('night');
+  const basesOf = groupBy(await bases.execute(), ({ tripId }) => tripId);
   return rows.map((row) => ({
     ...row,
     editedAt: JSON.parse(row.editedAt) as Trip['editedAt'],
-    places: placesOf.get(row.id)?.map(({ itemId, night }) => ({ itemId, night })) ?? [],
+    bases: basesOf.get(row.id)?.map(({ night, itemId }) => ({ night, itemId })) ?? [],
   }));
 }
 
@@ -39,6 +40,25 @@ export const readItineraries = async (db: Db, { trips, plans }: Ids): Promise<It
   plans: await readPlans(db, idsIn(plans)),
 });
 
+/** These records, and every other record of the trips that they belong to. */
+export async function readWithTrips(db: Db, { trips, plans }: Ids): Promise<Itineraries> {
+  const ofPlans = db
+    .selectFrom('plans')
+    .select('tripId')
+    .where('id', 'in', anyOf(idsIn(plans)));
+  const wholeTrips = await db
+    .selectFrom('trips')
+    .select('id')
+    .where(({ eb, or }) => or([eb('id', 'in', anyOf(idsIn(trips))), eb('id', 'in', ofPlans)]))
+    .execute();
+  const days = await db
+    .selectFrom('plans')
+    .select('id')
+    .where('tripId', 'in', anyOf(idsIn(wholeTrips)))
+    .execute();
+  return readItineraries(db, { trips: wholeTrips, plans: [...plans, ...days] });
+}
+
 export const readAllItineraries = async (db: Db): Promise<Itineraries> =>
   readItineraries(db, {
     trips: await db.selectFrom('trips').select('id').execute(),
@@ -49,13 +69,13 @@ export const readAllItineraries = async (db: Db): Promise<Itineraries> =>
 export async function readItinerariesWith(db: Db, itemIds: readonly string[]): Promise<Itineraries> {
   const chosen = anyOf(itemIds);
   return readItineraries(db, {
-    trips: await db.selectFrom('tripPlaces').select('tripId as id').distinct().where('itemId', 'in', chosen).execute(),
+    trips: await db.selectFrom('tripBases').select('tripId as id').distinct().where('itemId', 'in', chosen).execute(),
     plans: await db.selectFrom('planStops').select('planId as id').distinct().where('itemId', 'in', chosen).execute(),
   });
 }
 
 export const itemIdsIn = ({ trips, plans }: Itineraries): string[] =>
-  [...trips.flatMap(({ places }) => places), ...plans.flatMap(({ stops }) => stops)].map(({ itemId }) => itemId);
+  [...trips.flatMap(({ bases }) => bases), ...plans.flatMap(({ stops }) => stops)].map(({ itemId }) => itemId);
 
 export async function writePlans(db: Db, plans: readonly Plan[]): Promise<void> {
   if (plans.length === 0) return;
@@ -73,16 +93,14 @@ export async function writePlans(db: Db, plans: readonly Plan[]): Promise<void> 
 
 async function writeTrips(db: Db, trips: readonly Trip[]): Promise<void> {
   if (trips.length === 0) return;
-  const rows = trips.map(({ places, ...trip }) => ({ ...trip, editedAt: JSON.stringify(trip.editedAt) }));
+  const rows = trips.map(({ bases, ...trip }) => ({ ...trip, editedAt: JSON.stringify(trip.editedAt) }));
   await insertRows(db, 'trips', rows, 'id');
   await db
-    .deleteFrom('tripPlaces')
+    .deleteFrom('tripBases')
     .where('tripId', 'in', anyOf(idsIn(trips)))
     .execute();
-  const places = trips.flatMap((trip) =>
-    trip.places.map((place, position) => ({ ...place, tripId: trip.id, position })),
-  );
-  await insertRows(db, 'tripPlaces', places);
+  const bases = trips.flatMap((trip) => trip.bases.map((base) => ({ ...base, tripId: trip.id })));
+  await insertRows(db, 'tripBases', bases);
 }
 
 export async function writeItineraries(db: Db, { trips, plans }: Itineraries): Promise<void> {
@@ -92,4 +110,25 @@ export async function writeItineraries(db: Db, { trips, plans }: Itineraries): P
 
 export async function removePlans(db: Db, ids: readonly string[]): Promise<void> {
   if (ids.length > 0) await db.deleteFrom('plans').where('id', 'in', anyOf(ids)).execute();
+}
+
+/** Its days go with it. */
+async function removeTrips(db: Db, ids: readonly string[]): Promise<void> {
+  if (ids.length > 0) await db.deleteFrom('trips').where('id', 'in', anyOf(ids)).execute();
+}
+
+/** Writes what differs from the stored records, and removes those that are gone. Returns all that it touched. */
+export async function writeDifferences(db: Db, stored: Itineraries, next: Itineraries): Promise<Itineraries> {
+  function compared<T extends { id: string }>(before: T[], after: T[]): { written: T[]; gone: T[] } {
+    const [had, has] = [byId(before), byId(after)];
+    return {
+      written: after.filter((record) => !isEqual(record, had.get(record.id))),
+      gone: before.filter(({ id }) => !has.has(id)),
+    };
+  }
+  const [trips, plans] = [compared(stored.trips, next.trips), compared(stored.plans, next.plans)];
+  await removePlans(db, idsIn(plans.gone));
+  await removeTrips(db, idsIn(trips.gone));
+  await writeItineraries(db, { trips: trips.written, plans: plans.written });
+  return { trips: [...trips.written, ...trips.gone], plans: [...plans.written, ...plans.gone] };
 }

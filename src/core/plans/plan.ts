@@ -3,8 +3,11 @@ import type { Day, Instant } from '../model';
 export const FEWEST_STOPS = 2;
 /** Only a merge or an Undo takes a plan past this, since neither may drop a stop. */
 export const MOST_STOPS = 30;
+export const MOST_IDEAS = 200;
+export const MOST_DAYS = 60;
 
 export interface Stop {
+  /** Stays the same when the stop moves to another day. */
   id: string;
   itemId: string;
   visited: boolean;
@@ -20,7 +23,7 @@ export interface Plan {
   id: string;
   name: string;
   date: Day | null;
-  /** Set if it is a day of a trip. */
+  /** Set if it is a day of a trip or, with no date, the trip's ideas. */
   tripId: string | null;
   createdAt: Instant;
   /** When the user last set each of these. */
@@ -29,21 +32,23 @@ export interface Plan {
   stops: Stop[];
 }
 
-/** The base where a night of a trip is spent or, with no night, an idea that has no day yet. */
-export interface TripPlace {
+/** Where a night of a trip is spent. */
+export interface Base {
+  night: Day;
   itemId: string;
-  night: Day | null;
 }
 
-/** A run of days, each of which is a plan. */
+/** A run of days, each of which is a plan. One more plan, with no date, holds its ideas. */
 export interface Trip {
   id: string;
   name: string;
+  /** Both are null until it is known when the trip will be. */
   firstDay: Day | null;
   lastDay: Day | null;
   createdAt: Instant;
-  editedAt: Record<'name' | 'days' | 'places', Instant>;
-  places: TripPlace[];
+  editedAt: Record<'name' | 'days' | 'bases', Instant>;
+  /** The earliest night first. */
+  bases: Base[];
 }
 
 /** The records that point to items. */
@@ -73,8 +78,16 @@ export const newPlan = (id: string, details: Pick<Plan, 'name' | 'date' | 'stops
 /** The time for an edit: later than the last, even if that came from a device whose clock is ahead. */
 export const laterThan = (last: Instant, now: Instant): Instant => Math.max(now, last + 1);
 
-/** The plan with some of its parts marked as just edited. */
-export function edited(plan: Plan, parts: readonly (keyof Plan['editedAt'])[], now: Instant): Plan {
-  const times = parts.map((part) => [part, laterThan(plan.editedAt[part], now)]);
-  return { ...plan, editedAt: { ...plan.editedAt, ...Object.fromEntries(times) } };
+/** A plan or a trip, with some of its parts marked as just edited. */
+export function edited<T extends Plan | Trip>(record: T, parts: readonly (keyof T['editedAt'])[], now: Instant): T {
+  const last = record.editedAt as Record<keyof T['editedAt'], Instant>;
+  const times = parts.map((part) => [part, laterThan(last[part], now)]);
+  return { ...record, editedAt: { ...record.editedAt, ...Object.fromEntries(times) } };
 }
+
+/** The stop with these changes, marked as just edited. */
+export const editedStop = (stop: Stop, changes: Partial<Stop>, now: Instant): Stop => ({
+  ...stop,
+  ...changes,
+  updatedAt: laterThan(stop.updatedAt, now),
+});

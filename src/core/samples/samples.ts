@@ -81,7 +81,7 @@ export function removeSamples(core: Core): Promise<Undo> {
       core,
       transaction,
       await readSampleIds(transaction.tx),
-      ({ name, stops }) => stops.length === 0 && names.includes(name),
+      ({ name, tripId, stops }) => !tripId && stops.length === 0 && names.includes(name),
     ),
   );
 }

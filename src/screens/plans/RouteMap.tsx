@@ -46,7 +46,11 @@ export function RouteMap({ stops, onStopPress }: Props): ReactElement {
       }),
     [stops],
   );
-  const route = { markers, line: markers, fit: markers };
+  const route = {
+    markers,
+    lines: markers.length > 1 ? [{ id: 'route', points: markers, colour: colours.light.accent }] : [],
+    fit: markers,
+  };
 
   if (wide) return <PlacesMap {...route} onMarkerPress={onStopPress} style={styles.large} />;
   return (

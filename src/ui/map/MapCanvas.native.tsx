@@ -1,7 +1,7 @@
 import { memo, useEffect, useRef, useState, type ReactElement } from 'react';
 import { Platform, StyleSheet, useWindowDimensions, View } from 'react-native';
 import NativeMap, { Marker, Polyline } from 'react-native-maps';
-import { useColours, useScheme } from '../theme';
+import { useScheme } from '../theme';
 import { viewOf, type Size } from './camera';
 import { boxOf, layerOf, lookKey, MarkerShape } from './MarkerShape';
 import type { Camera, MapMarker, MapProps } from './props';
@@ -44,8 +44,7 @@ const NativeMarker = memo(
 );
 
 function SystemMap({ size, start, ...props }: MapProps & { size: Size; start: Camera }): ReactElement {
-  const { markers, line = [], position, interactive, onMarkerPress, onPress, onGesture, onView } = props;
-  const { accent } = useColours();
+  const { markers, lines = [], position, interactive, onMarkerPress, onPress, onGesture, onView } = props;
   const map = useRef<NativeMap>(null);
   const markerPressedAt = useRef(0);
   const [ready, setReady] = useState(false);
@@ -96,7 +95,9 @@ function SystemMap({ size, start, ...props }: MapProps & { size: Size; start: Ca
           onPress?.({ lat: coordinate.latitude, lng: coordinate.longitude });
       }}
     >
-      {line.length > 1 && <Polyline coordinates={line.map(latLngOf)} strokeColor={accent} strokeWidth={3} />}
+      {lines.map(({ id, points, colour }) => (
+        <Polyline key={id} coordinates={points.map(latLngOf)} strokeColor={colour} strokeWidth={3} />
+      ))}
       {markers.map((marker) => (
         <NativeMarker key={`${marker.id} ${lookKey(marker)}`} marker={marker} />
       ))}

@@ -63,7 +63,7 @@ function useSourceData(map: MapLibreMap | null, id: string, data: GeoJSON.GeoJSO
 
 /** MapLibre, with the bundled map under the street map. */
 export function MapCanvas(props: MapProps): ReactElement {
-  const { markers, line = [], names = [], position, interactive, label } = props;
+  const { markers, lines = [], names = [], position, interactive, label } = props;
   const scheme = useScheme();
   const { accent, paper, muted } = useColours();
   const container = useRef<HTMLDivElement>(null);
@@ -91,7 +91,7 @@ export function MapCanvas(props: MapProps): ReactElement {
   useEffect(() => map?.getCanvas().setAttribute('aria-label', label), [map, label]);
   useSourceData(map, NAMES, pointsData(names));
   useSourceData(map, MARKERS, markersData(markers));
-  useSourceData(map, ROUTE, routeData(line));
+  useSourceData(map, ROUTE, routeData(lines));
   useSteering(props, map && size, FURTHEST, ({ centre, zoom }, duration) =>
     duration ? map?.flyTo({ center: centre, zoom, duration }) : map?.jumpTo({ center: centre, zoom }),
   );

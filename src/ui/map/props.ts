@@ -34,6 +34,13 @@ export interface MapMarker extends Point {
   shares?: readonly { colour: string; count: number }[];
 }
 
+export interface MapLine {
+  id: string;
+  /** Two or more. */
+  points: readonly Point[];
+  colour: string;
+}
+
 /** A name on the browser's bundled map. The lower its rank, the more it deserves its room. */
 export interface MapName extends Point {
   name: string;
@@ -63,7 +70,7 @@ export interface MapHandle {
 export interface MapProps {
   ref?: Ref<MapHandle>;
   markers: readonly MapMarker[];
-  line?: readonly Point[];
+  lines?: readonly MapLine[];
   /** The map shows these points, and again whenever they change. Where they cannot all fit, it shows the first. */
   fit?: readonly Point[];
   /** The closest that `fit` goes. */

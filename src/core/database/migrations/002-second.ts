@@ -201,15 +201,13 @@ const plans = [
     createdAt integer not null,
     editedAt text not null
   ) strict`,
-  `create table tripPlaces (
+  `create table tripBases (
     tripId text not null references trips (id) on delete cascade,
-    position integer not null check (position >= 0),
+    night text not null,
     ${ITEM},
-    night text,
-    primary key (tripId, position),
-    unique (tripId, night)
+    primary key (tripId, night)
   ) strict`,
-  `create index tripPlacesByItem on tripPlaces (itemId)`,
+  `create index tripBasesByItem on tripBases (itemId)`,
   `create table plans (
     id text primary key,
     name text not null,

@@ -140,8 +140,8 @@ const TripRecord = v.object({
   firstDay: v.nullable(is.Day),
   lastDay: v.nullable(is.Day),
   createdAt: is.Instant,
-  editedAt: v.object({ name: is.Instant, days: is.Instant, places: is.Instant }),
-  places: v.array(v.object({ itemId: is.Id, night: v.nullable(is.Day) })),
+  editedAt: v.object({ name: is.Instant, days: is.Instant, bases: is.Instant }),
+  bases: v.array(v.object({ night: is.Day, itemId: is.Id })),
 });
 
 export interface Records {

@@ -7,7 +7,7 @@ import { mergeGenres } from '../../library/genres';
 import { idsOf, imageNamesOf, type Change, type Item } from '../../library/item';
 import { wantingCover } from '../../library/link';
 import { meet } from '../../library/meet';
-import { mergeItineraries } from '../../plans/merge';
+import { mergeItineraries } from '../../plans/merge-stored';
 import { storeChanges } from '../../saving/add';
 import type { Backup } from './read';
 

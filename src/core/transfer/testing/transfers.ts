@@ -122,18 +122,21 @@ export async function addPlan(device: Device, name: string, itemIds: string[]) {
 /** A trip of one day with a timed stop, a base for its night, and the other items as ideas. */
 export async function addTrip(device: Device, name: string, [stop, base, ...ideas]: string[]) {
   const [id, day] = [device.ports.newId(), '2027-05-01'];
-  const places = [{ itemId: base, night: day }, ...ideas.map((itemId) => ({ itemId, night: null }))];
   const trip = {
     id,
     name,
     firstDay: day,
     lastDay: day,
     createdAt: 6,
-    editedAt: { name: 6, days: 6, places: 6 },
-    places,
+    editedAt: { name: 6, days: 6, bases: 6 },
+    bases: [{ night: day, itemId: base }],
   };
   const stops = [{ ...newStop(device.ports.newId(), stop, 6), time: '19:00', stayMinutes: 90, note: 'Booked for two' }];
-  const plans = [{ ...newPlan(device.ports.newId(), { name, date: day, stops }, 6), tripId: id }];
+  const undated = ideas.map((itemId) => newStop(device.ports.newId(), itemId, 6));
+  const plans = [
+    { name, date: day, stops },
+    { name, date: null, stops: undated },
+  ].map((details) => ({ ...newPlan(device.ports.newId(), details, 6), tripId: id }));
   await writeItineraries(device.db, { trips: [trip], plans });
 }
 

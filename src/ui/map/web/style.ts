@@ -3,7 +3,7 @@ import type { Scheme } from '../../theme';
 import { colours } from '../../theme/colours';
 import { unwrapped } from '../camera';
 import { boxOf } from '../MarkerShape';
-import type { MapMarker, Point } from '../props';
+import type { MapLine, MapMarker, Point } from '../props';
 import { PAPER_SOURCES, paperLayers } from './paper-style';
 import type { StreetMap } from './street-map';
 
@@ -29,20 +29,24 @@ export const markersData = (markers: readonly MapMarker[]): GeoJSON.GeoJSON =>
     }),
   );
 
-export const routeData = (line: readonly Point[]): GeoJSON.GeoJSON => ({
-  type: 'MultiLineString',
-  coordinates: line.length > 1 ? [unwrapped(line.map(({ lat, lng }) => [lng, lat]))] : [],
+export const routeData = (lines: readonly MapLine[]): GeoJSON.GeoJSON => ({
+  type: 'FeatureCollection',
+  features: lines.map(({ points, colour }) => ({
+    type: 'Feature',
+    properties: { colour },
+    geometry: { type: 'LineString', coordinates: unwrapped(points.map(({ lat, lng }) => [lng, lat])) },
+  })),
 });
 
 const hidden = (layer: LayerSpecification): LayerSpecification =>
   ({ ...layer, layout: { ...layer.layout, visibility: 'none' } }) as LayerSpecification;
 
 function routeLayers(scheme: Scheme): LayerSpecification[] {
-  const { accent, surface } = colours[scheme];
+  const { surface } = colours[scheme];
   const line = { type: 'line', source: ROUTE, layout: { 'line-cap': 'round', 'line-join': 'round' } } as const;
   return [
     { ...line, id: 'route-edge', paint: { 'line-color': surface, 'line-width': 7 } },
-    { ...line, id: 'route', paint: { 'line-color': accent, 'line-width': 3.5 } },
+    { ...line, id: 'route', paint: { 'line-color': ['get', 'colour'], 'line-width': 3.5 } },
   ];
 }
 
