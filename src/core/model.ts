@@ -7,6 +7,7 @@ export const LIMITS = {
   description: 10_000,
   details: 100_000,
   hours: 1000,
+  visitText: 2000,
   shopName: 200,
   address: 300,
   url: 8192,

@@ -9,6 +9,7 @@ import {
   type ReactNode,
 } from 'react';
 import type { App, ReadName } from '../core/app';
+import { ClockProvider } from './clock';
 import { followChanges } from './follow-changes';
 
 const AppContext = createContext<App | null>(null);
@@ -44,7 +45,9 @@ export function AppProvider({ app, children }: { app: App; children: ReactNode }
   useEffect(() => followChanges(app, client), [app, client]);
   return (
     <AppContext value={app}>
-      <QueryClientProvider client={client}>{children}</QueryClientProvider>
+      <QueryClientProvider client={client}>
+        <ClockProvider app={app}>{children}</ClockProvider>
+      </QueryClientProvider>
     </AppContext>
   );
 }

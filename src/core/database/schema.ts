@@ -50,6 +50,9 @@ export interface ItemsTable {
   localThumbPath: string | null;
   pageKind: 'recipe' | 'product' | null;
   eventDate: Day | null;
+  firstVisitDay: Day | null;
+  /** The latest that a visit has. */
+  verdict: Verdict | null;
   sortName: string;
   /** Its place's name in the form in which names are compared, for finding its likely twin. */
   placeKey: string | null;

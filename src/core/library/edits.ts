@@ -15,6 +15,8 @@ export interface ItemEdits {
   title?: string;
   shopName?: string;
   address?: string;
+  /** Opening hours, in any words. They may take several lines. */
+  hours?: string;
   /** Its first link's description. */
   description?: string;
   /** By URL, a link's whole caption as `captionOf` shows it. */
@@ -52,13 +54,14 @@ function withCaptions(item: Item, captions: Record<string, string>, shownUnder: 
 }
 
 export function withEdits(item: Item, edits: ItemEdits, now: Instant): Item {
-  const { title, note, details, genreId, eventDate, toVisit, tags, pin } = edits;
+  const { title, hours, note, details, genreId, eventDate, toVisit, tags, pin } = edits;
   const line = (field: 'shopName' | 'address'): string | null | undefined =>
     edits[field] === undefined ? undefined : withinLimit(oneLine(edits[field]), LIMITS[field]) || null;
   const fields = {
     title: title && withinLimit(oneLine(title), LIMITS.title),
     shopName: line('shopName'),
     address: line('address'),
+    hours: hours === undefined ? undefined : withinLimit(hours.trim(), LIMITS.hours) || null,
     note: note && withinLimit(note, LIMITS.note),
     // Merges may have taken the details past their limit, and they must stay editable.
     details: details && withinLimit(details, Math.max(LIMITS.details, item.details.length)),

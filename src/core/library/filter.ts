@@ -1,8 +1,8 @@
-import { sql, type Expression, type SelectQueryBuilder, type SqlBool } from 'kysely';
+import { sql, type SelectQueryBuilder } from 'kysely';
 import type { Core } from '../core';
 import type { Db, Schema } from '../database/schema';
 import { today } from '../days';
-import type { Day } from '../model';
+import type { Day, Verdict } from '../model';
 import { hasTagThat, matchesSearch } from './search';
 
 /** The conditions that the database can test by itself. */
@@ -12,6 +12,8 @@ interface Conditions {
   cityId?: string;
   toVisit?: boolean;
   pinned?: boolean;
+  /** The latest that the user has given it. */
+  verdict?: Verdict;
   /** Visited on this day. */
   day?: Day;
 }
@@ -31,7 +33,7 @@ export const FILTERED_TABLES = ['items', 'itemSearch', 'itemTags', 'tags', 'visi
 export type ItemQuery = SelectQueryBuilder<Schema, 'items', object>;
 
 /** Never those that wait for room. */
-export function selectItems(db: Db, { genreId, tagId, cityId, toVisit, pinned, day }: Conditions): ItemQuery {
+export function selectItems(db: Db, { genreId, tagId, cityId, toVisit, pinned, verdict, day }: Conditions): ItemQuery {
   let query: ItemQuery = db.selectFrom('items').where('waitingSince', 'is', null);
   if (genreId) query = query.where('genreId', '=', genreId);
   if (tagId) query = query.where(hasTagThat(sql`tags.id = ${tagId}`));
@@ -39,19 +41,16 @@ export function selectItems(db: Db, { genreId, tagId, cityId, toVisit, pinned, d
   // A literal, since SQLite uses a partial index only if it can see that the query implies its condition.
   if (toVisit) query = query.where('toVisit', '=', sql.lit(1));
   if (pinned) query = query.where('lat', 'is not', null);
+  if (verdict) query = query.where('verdict', '=', verdict);
   if (day) query = query.where('id', 'in', db.selectFrom('visits').select('itemId').where('day', '=', day));
   return query;
 }
 
-/** The row has the latest visit's day, so the other visits are read only where that one is still to come. */
-const visitedBy = (day: Day): Expression<SqlBool> =>
-  sql`(eventDate is not null and (eventDate <= ${day}
-    or exists (select 1 from visits where itemId = items.id and day <= ${day})))`;
-
 /** As `selectItems`, for a whole filter. */
 export async function selectMatching(core: Core, { search, been, ...conditions }: ItemFilter): Promise<ItemQuery> {
   let query = selectItems(core.db, conditions);
-  if (been !== undefined) query = query.where(visitedBy(today(core.clock)), '=', sql.lit(been ? 1 : 0));
+  if (been !== undefined)
+    query = query.where(sql`ifnull(firstVisitDay <= ${today(core.clock)}, 0)`, '=', sql.lit(been ? 1 : 0));
   return search?.trim() ? query.where(await matchesSearch(core, search)) : query;
 }
 

@@ -7,7 +7,7 @@ import type { Item } from './item';
 import { pageKindOf } from './kind';
 import { coverOf } from './link';
 import { reviewTaskOf } from './suggestions';
-import { lastVisitDay } from './visits';
+import { lastVerdict, lastVisitDay } from './visits';
 
 export type ItemRow = Selectable<ItemsTable>;
 
@@ -71,6 +71,8 @@ export function rowOf(item: Item): Omit<ItemRow, 'seq' | 'area' | 'city' | 'text
     localThumbPath: thumbOf(item),
     pageKind: pageKindOf(item.links),
     eventDate: lastVisitDay(item),
+    firstVisitDay: item.visits[0]?.day ?? null,
+    verdict: lastVerdict(item),
     reviewTask: reviewTaskOf(item),
     sortName: sortNameOf(item),
   };

@@ -1,5 +1,5 @@
 import { compare, fullerFirst, joinInOrder, ordered } from '../lists';
-import type { Day, Instant } from '../model';
+import type { Day, Instant, Verdict } from '../model';
 import { joinUnordered } from '../text/join';
 import type { Item, Visit } from './item';
 
@@ -10,6 +10,9 @@ const inOrder = (visits: Visit[]): Visit[] => visits.sort((a, b) => compare(a.da
 
 /** The specification's `eventDate`. */
 export const lastVisitDay = ({ visits }: Item): Day | null => visits.at(-1)?.day ?? null;
+
+export const lastVerdict = ({ visits }: Item): Verdict | null =>
+  visits.filter(({ verdict }) => verdict).at(-1)?.verdict ?? null;
 
 /** Adds a visit, unless the item has one on that day. */
 export function withVisit(item: Item, day: Day, now: Instant): Item {

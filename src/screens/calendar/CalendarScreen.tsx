@@ -1,11 +1,10 @@
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import { useState, type ReactElement } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
-import { today } from '../../core/days';
 import type { Day } from '../../core/model';
 import { useT } from '../../i18n';
 import { useFormatDate } from '../../i18n/dates';
-import { useApp } from '../../queries/app';
+import { useToday } from '../../queries/clock';
 import { useRead } from '../../queries/read';
 import { Button } from '../../ui/Button';
 import { EmptyState } from '../../ui/EmptyState';
@@ -47,7 +46,7 @@ export function CalendarScreen(): ReactElement {
   const t = useT();
   const wide = useIsWide();
   const genres = useGenres();
-  const now = today(useApp().clock);
+  const now = useToday();
   /** Until the user turns a page or chooses a day, the calendar follows today. */
   const [view, setView] = useState<{ month?: Month; day?: Day }>({});
   const month = view.month ?? monthOf(now);

@@ -3,11 +3,10 @@ import Plus from 'lucide-react-native/icons/plus';
 import X from 'lucide-react-native/icons/x';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { today } from '../../core/days';
 import type { Day } from '../../core/model';
 import { useT } from '../../i18n';
 import { useFormatDate } from '../../i18n/dates';
-import { useApp } from '../../queries/app';
+import { useToday } from '../../queries/clock';
 import { Button } from '../../ui/Button';
 import { Row } from '../../ui/Group';
 import { IconButton } from '../../ui/IconButton';
@@ -31,7 +30,7 @@ const styles = StyleSheet.create({ sixWeeks: { minHeight: 334 } });
 export function DateRow({ label, addLabel, value, onChange }: Props): ReactElement {
   const t = useT();
   const formatDate = useFormatDate();
-  const now = today(useApp().clock);
+  const now = useToday();
   const [month, setMonth] = useState<Month | null>(null);
 
   function choose(day: Day): void {

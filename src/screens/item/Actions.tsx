@@ -6,11 +6,11 @@ import Route from 'lucide-react-native/icons/route';
 import Share from 'lucide-react-native/icons/share';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
-import { today } from '../../core/days';
 import type { ItemDetail } from '../../core/library/browse';
 import { isFindable } from '../../core/plans/place';
 import { useT } from '../../i18n';
-import { useApp, useRefresh } from '../../queries/app';
+import { useRefresh } from '../../queries/app';
+import { useToday } from '../../queries/clock';
 import { useRead } from '../../queries/read';
 import { shareText } from '../../ui/device/share-text';
 import { Inline, Stack } from '../../ui/Stack';
@@ -41,7 +41,7 @@ function Been({ item, verbs, form }: Props): ReactElement {
   const toast = useToast();
   const refresh = useRefresh();
   const undoToast = useUndoToast();
-  const now = today(useApp().clock);
+  const now = useToday();
 
   async function takeOff(): Promise<void> {
     const outcome = await act((api) => api.editItem(item.id, { eventDate: null }));

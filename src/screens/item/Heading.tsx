@@ -1,11 +1,10 @@
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
-import { today } from '../../core/days';
 import type { ItemDetail } from '../../core/library/browse';
 import { nameKey } from '../../core/text/fold';
 import { useLanguage, useT } from '../../i18n';
 import { useFormatDate } from '../../i18n/dates';
-import { useApp } from '../../queries/app';
+import { useToday } from '../../queries/clock';
 import { Inline, Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { space } from '../../ui/theme';
@@ -35,7 +34,7 @@ function Facts({ item: { area }, form: { values }, verbs }: Props): ReactElement
   const language = useLanguage();
   const formatDate = useFormatDate();
   const genre = useGenres().get(values.genreId);
-  const now = today(useApp().clock);
+  const now = useToday();
   const day = values.eventDate;
   const names = language === 'ja' ? [area?.city.ja, area?.district?.ja] : [area?.district?.en, area?.city.en];
   const facts = [

@@ -9,7 +9,7 @@ import { useKeptState } from '../shared/kept-state';
 import { tagsOf, type TagInput } from '../shared/TagEditor';
 
 export type FormValues = Required<
-  Pick<ItemEdits, 'title' | 'shopName' | 'address' | 'note' | 'details' | 'genreId' | 'eventDate'>
+  Pick<ItemEdits, 'title' | 'shopName' | 'address' | 'hours' | 'note' | 'details' | 'genreId' | 'eventDate'>
 > & {
   tagInput: TagInput;
   /** By URL, those that the user has typed in. */
@@ -59,8 +59,18 @@ function storedIn({
   eventDate,
   shopName,
   address,
+  hours,
 }: ItemDetail): Required<Changes['fields']> {
-  return { title, note, details, genreId, eventDate, shopName: shopName ?? '', address: address ?? '' };
+  return {
+    title,
+    note,
+    details,
+    genreId,
+    eventDate,
+    shopName: shopName ?? '',
+    address: address ?? '',
+    hours: hours ?? '',
+  };
 }
 
 const only = <T extends object>(values: T, names: string[]): Partial<T> =>

@@ -4,10 +4,9 @@ import Flag from 'lucide-react-native/icons/flag';
 import type { ReactElement, ReactNode } from 'react';
 import { View, type StyleProp, type ViewStyle } from 'react-native';
 import type { Card } from '../../core/library/cards';
-import { today } from '../../core/days';
 import { kindOf } from '../../core/library/kind';
 import { useT } from '../../i18n';
-import { useApp } from '../../queries/app';
+import { useToday } from '../../queries/clock';
 import { Icon, type IconShape } from '../../ui/Icon';
 import { Inline } from '../../ui/Stack';
 import { Text, type Tone } from '../../ui/Text';
@@ -81,9 +80,9 @@ export function CardTick({ selected, style }: { selected: boolean } & Styled): R
 export function CardMarks({ card, style }: { card: Card } & Styled): ReactElement | null {
   const t = useT();
   const styles = useStyles();
-  const { clock } = useApp();
+  const today = useToday();
   const { eventDate, toVisit } = card;
-  const been = eventDate !== null && eventDate <= today(clock);
+  const been = eventDate !== null && eventDate <= today;
   if (!been && !toVisit) return null;
 
   const mark = (shape: IconShape, tone: Tone, label: string): ReactElement => (
