@@ -34,6 +34,8 @@ export interface HttpResponse {
   url: string;
   /** The Content-Type header as sent, or '' with none. */
   contentType: string;
+  /** The Retry-After header as sent, if there was one. */
+  retryAfter?: string;
   bytes: Uint8Array;
 }
 
