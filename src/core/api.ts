@@ -1,8 +1,7 @@
 /** Everything that a user can do or see. Each export takes the core first; those made by `reading` are reads. */
 export * from './access/status';
 export { loadSubscriptionPlans, purchase, restorePurchases } from './access/subscription';
-export * from './journal/calendar';
-export * from './journal/visits';
+export * from './journal';
 export * from './library/browse';
 export { editItem, editItems } from './library/edit';
 export * from './library/edit-genres';

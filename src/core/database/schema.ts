@@ -88,6 +88,7 @@ export interface PlanStopsTable {
   itemId: string;
   position: number;
   visited: Flag;
+  tickedAt: Instant | null;
   time: string | null;
   stayMinutes: number | null;
   updatedAt: Instant;
@@ -165,6 +166,10 @@ export interface Schema {
   /** Shares already taken in, so that one delivered twice saves once. */
   shares: { id: string; receivedAt: Instant };
   fetchJobs: FetchJobsTable;
+  /** The hosts that have been failing. `requested` marks a pause that the host itself asked for. */
+  hostPauses: { host: string; until: Instant; failures: number; requested: Flag };
+  /** Background jobs that were started and have not ended: see `attempts.ts`. */
+  attempts: { job: string; key: string; count: number };
   appState: AppStateTable;
   entitlement: { id: 1; isPremium: Flag; expiresAt: Instant | null; checkedAt: Instant };
   localPurchases: { planId: string; purchasedAt: Instant; expiresAt: Instant };

@@ -15,4 +15,6 @@ export async function emptyLibrary(db: Db): Promise<void> {
   const tables = Object.entries(OWNED_TABLES).flatMap(([owner, owned]) => [...owned, owner as Table]);
   for (const table of new Set(tables)) await db.deleteFrom(table).execute();
   await db.deleteFrom('genres').where('builtIn', '=', 0).execute();
+  // These belong to no item, but their hosts and keys say what the user saved.
+  for (const table of ['hostPauses', 'attempts'] as const) await db.deleteFrom(table).execute();
 }

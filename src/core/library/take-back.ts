@@ -3,6 +3,7 @@ import isEqual from 'fast-deep-equal';
 import { joinInOrder } from '../lists';
 import { stamped, wantsGeocoding } from './fields';
 import { hostTitleOf, type Item, type StampedField } from './item';
+import { joinVisits } from './visits';
 
 export const takeBackValue = <T>(before: T, after: T, now: T): T => (isEqual(now, after) ? before : now);
 
@@ -30,6 +31,7 @@ export function takeBackItem(before: Item, after: Item, now: Item): Item {
   const list = <F extends 'aliases' | 'distinctFrom' | 'tags' | 'links' | 'visits' | 'photos'>(
     field: F,
   ): [Item[F], Item[F], Item[F]] => [before[field], after[field], now[field]];
+  const removedVisits = before.visits.filter(({ id }) => !after.visits.some((visit) => visit.id === id));
   let item: Item = {
     ...now,
     ...Object.fromEntries(PLAIN.map((field) => [field, takeBackValue(before[field], after[field], now[field])])),
@@ -38,7 +40,11 @@ export function takeBackItem(before: Item, after: Item, now: Item): Item {
     tags: takeBackList(list('tags'), String),
     // A link changes by itself as its page comes in, which is no reason to keep it.
     links: takeBackList(list('links'), ({ url }) => url, { evenIfChanged: true }),
-    visits: takeBackList(list('visits'), ({ id }) => id),
+    // A removed visit is joined back in, since its day may have been recorded again meanwhile under the same id.
+    visits: joinVisits(
+      takeBackList(list('visits'), ({ id }) => id),
+      removedVisits,
+    ),
     photos: takeBackList(list('photos'), ({ name }) => name),
   };
   for (const field of Object.keys({ ...before.stamps, ...after.stamps }) as StampedField[]) {

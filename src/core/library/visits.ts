@@ -6,7 +6,8 @@ import type { Item, Visit } from './item';
 /** The time of an imported visit, which any edit outranks. */
 export const NEVER_EDITED: Instant = 0;
 
-const inOrder = (visits: Visit[]): Visit[] => visits.sort((a, b) => compare(a.day, b.day) || compare(a.id, b.id));
+export const visitsInOrder = (visits: Visit[]): Visit[] =>
+  visits.sort((a, b) => compare(a.day, b.day) || compare(a.id, b.id));
 
 /** The specification's `eventDate`. */
 export const lastVisitDay = ({ visits }: Item): Day | null => visits.at(-1)?.day ?? null;
@@ -19,7 +20,7 @@ export function withVisit(item: Item, day: Day, now: Instant): Item {
   if (item.visits.some((visit) => visit.day === day)) return item;
   // A visit that has since been moved to another day still has this day as its id.
   const id = item.visits.some((visit) => visit.id === day) ? `${day}-${now}` : day;
-  return { ...item, visits: inOrder([...item.visits, { id, day, verdict: null, text: '', updatedAt: now }]) };
+  return { ...item, visits: visitsInOrder([...item.visits, { id, day, verdict: null, text: '', updatedAt: now }]) };
 }
 
 /** Moves the latest visit to another day, or with null removes it. Its text and its photos stay with the item. */
@@ -28,7 +29,7 @@ export function withLastVisitOn(item: Item, day: Day | null, now: Instant): Item
   if (!last) return day ? withVisit(item, day, now) : item;
   if (last.day === day) return item;
   const earlier = item.visits.slice(0, -1);
-  if (day) return { ...item, visits: inOrder([...earlier, { ...last, day, updatedAt: now }]) };
+  if (day) return { ...item, visits: visitsInOrder([...earlier, { ...last, day, updatedAt: now }]) };
   return {
     ...item,
     visits: earlier,
@@ -51,5 +52,5 @@ export function joinVisits(a: readonly Visit[], b: readonly Visit[]): Visit[] {
   const visits = joinInOrder(a, b, ({ id }) => id, mergeVisit);
   const isRepeat = (visit: Visit): boolean =>
     visit.updatedAt === NEVER_EDITED && visits.some((other) => other !== visit && other.day === visit.day);
-  return inOrder(visits.filter((visit) => !isRepeat(visit)));
+  return visitsInOrder(visits.filter((visit) => !isRepeat(visit)));
 }

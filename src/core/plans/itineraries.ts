@@ -14,7 +14,13 @@ export async function readPlans(db: Db, ids: readonly string[]): Promise<Plan[]>
     ...row,
     editedAt: JSON.parse(row.editedAt) as Plan['editedAt'],
     stops:
-      stopsOf.get(row.id)?.map(({ planId, position, ...stop }) => ({ ...stop, visited: stop.visited === 1 })) ?? [],
+      stopsOf
+        .get(row.id)
+        ?.map(({ planId, position, tickedAt, ...stop }) => ({
+          ...stop,
+          visited: stop.visited === 1,
+          ...(tickedAt !== null && { tickedAt }),
+        })) ?? [],
   }));
 }
 
@@ -86,7 +92,13 @@ export async function writePlans(db: Db, plans: readonly Plan[]): Promise<void> 
     .where('planId', 'in', anyOf(idsIn(plans)))
     .execute();
   const stops = plans.flatMap((plan) =>
-    plan.stops.map((stop, position) => ({ ...stop, planId: plan.id, position, visited: flag(stop.visited) })),
+    plan.stops.map((stop, position) => ({
+      ...stop,
+      planId: plan.id,
+      position,
+      visited: flag(stop.visited),
+      tickedAt: stop.tickedAt ?? null,
+    })),
   );
   await insertRows(db, 'planStops', stops);
 }

@@ -11,6 +11,8 @@ export interface Stop {
   id: string;
   itemId: string;
   visited: boolean;
+  /** The stamp on what its tick did to the item, by which unticking finds that again. Unset if it did nothing. */
+  tickedAt?: Instant;
   /** A fixed time on the place's own clock, `HH:MM`. */
   time: string | null;
   stayMinutes: number | null;

@@ -193,6 +193,14 @@ const links = [
     dueAt integer not null
   ) strict`,
   `create index fetchJobsInOrder on fetchJobs (priority, dueAt, host)`,
+  `create table hostPauses (
+    host text primary key,
+    until integer not null,
+    failures integer not null,
+    requested integer not null
+  ) strict, without rowid`,
+  `create table attempts (job text not null, key text not null, count integer not null, primary key (job, key))
+    strict, without rowid`,
 ];
 
 const plans = [
@@ -219,6 +227,7 @@ const plans = [
     createdAt integer not null,
     editedAt text not null
   ) strict`,
+  `create index plansByDate on plans (date) where date is not null`,
   `create index plansByTrip on plans (tripId) where tripId is not null`,
   `create table planStops (
     id text not null,
@@ -226,6 +235,7 @@ const plans = [
     ${ITEM},
     position integer not null check (position >= 0),
     visited integer not null,
+    tickedAt integer,
     time text,
     stayMinutes integer,
     updatedAt integer not null,
