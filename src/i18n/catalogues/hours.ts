@@ -1,3 +1,9 @@
-export const en = {};
+import type { Translation } from '../translation';
 
-export const ja = {};
+export const en = {
+  openNow: 'Open now',
+};
+
+export const ja: Translation<typeof en> = {
+  openNow: '営業中',
+};
