@@ -118,6 +118,7 @@ const StopRecord = v.object({
   id: is.Id,
   itemId: is.Id,
   visited: v.boolean(),
+  tickedAt: v.optional(is.Instant),
   time: v.nullable(v.pipe(v.string(), v.isoTime())),
   stayMinutes: v.nullable(is.Count),
   note: v.string(),
