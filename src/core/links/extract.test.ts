@@ -5,6 +5,11 @@ import { linkLikeText } from './testing/link-like-text';
 import { isWebLink } from './url';
 
 /** In each text the links stand between ⟦ and ⟧. */
+function expectMarkedLinks(marked: string) {
+  const links = [...marked.matchAll(/⟦(.*?)⟧/g)].map((match) => match[1]);
+  expect(extractLinks(marked.replace(/[⟦⟧]/g, ''))).toEqual(links);
+}
+
 test.each([
   'ここ⟦https://a.test/onsen/4⟧に行きたい',
   '⟦https://a.test/onsen/4⟧最高でした',
@@ -57,10 +62,24 @@ test.each([
   '⟦https://a.test/a⟧ also download this for trains ⟦https://apps.apple.com/app/id1⟧',
   '⟦https://a.test/a⟧\n⟦https://a.test/download⟧',
   '⟦https://a.test/a⟧\nDownload the menu: ⟦https://a.test/download⟧',
-])('%s', (marked) => {
-  const links = [...marked.matchAll(/⟦(.*?)⟧/g)].map((match) => match[1]);
-  expect(extractLinks(marked.replace(/[⟦⟧]/g, ''))).toEqual(links);
-});
+])('%s', expectMarkedLinks);
+
+test.each([
+  '⟦https://en.wikipedia.org/wiki/St._Louis,_Mo.⟧',
+  'Read this\r\n ⟦https://en.wikipedia.org/wiki/Mamma_Mia!⟧ \r\nlater',
+  "⟦https://a.test/menu/Keep_on_Truckin'⟧",
+  '⟦https://a.test/faces/:-)⟧',
+  '⟦https://a.test/shop/bar梅田店⟧\n⟦https://a.test/shop/barなんば店⟧\n⟦https://a.test/shop/barさくら⟧',
+  '・⟦https://a.test/shop/bar自由が丘⟧\n2. ⟦https://a.test/shop/bar(丸の内)⟧',
+  '⟦https://a.test/shop?branch=2号店⟧',
+  '⟦https://a.test/shop/cafe홍대점⟧',
+  '⟦https://a.test/1⟧,\n⟦https://a.test/2/⟧.\n⟦https://a.test/3.html⟧.\n⟦https://a.test⟧.',
+  '⟦https://a.test/12⟧がオススメ',
+  '⟦https://youtu.be/q1w2e3r4t5y⟧.',
+  'See <⟦https://ja.wikipedia.org/wiki/モーニング娘。⟧> and <⟦https://a.test/bar行きたい⟧>',
+  '<⟦https://a.test/menu⟧|the menu>',
+  'Try ⟦https://a.test/shop/bar梅田店⟧に行こう\n⟦https://a.test/shop/bar梅田店⟧',
+])('a link whose end the text shows is taken whole: %j', expectMarkedLinks);
 
 test('a link past the length limit is left out whole, never cut short', () => {
   expect(extractLinks(`https://a.test/${'x'.repeat(9000)} https://b.test`)).toEqual(['https://b.test']);

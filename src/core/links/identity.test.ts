@@ -24,6 +24,13 @@ a.test/?q=%8B%6A
 a.test/?q=c%2B
 a.test/?q=c+
 instagram.com/reel/A/?igsh=1 instagram.com/reel/A instagram.com/mika/p/A/ instagram.com/tv/A instagram.com/reels/videos/A/
+omaps.app/w3gJCZJtmS/喫茶 comaps.at/83gJCZJtmS/%E5%96%AB%E8%8C%B6
+omaps.app/w3gJCZJtmS/Soba
+osmand.net/map?pin=1.5,2.5#9/1/2 osmand.net/map/?pin=1.50000,2.50000#15/1.5/2.5
+osmand.net/map?start=3,4&finish=1.5,2.5
+google.com/search?kgmid=/g/1a&q=Tea&kgs=1 google.co.jp/search?q=茶&kgmid=%2Fg%2F1a
+google.com/search?kgmid=/g/1b&q=Tea
+google.com/search?q=Tea google.com/search?q=Tea&sca_esv=1&ved=2&oq=Te
 instagram.com/reels/videos/B/
 instagram.com/share/reel/A
 instagram.com/reels/audio/1

@@ -1,4 +1,5 @@
 import { googlePlaceKey, isGoogleMaps } from './map/providers/google';
+import { pinKey } from './map/read';
 import type { LinkParts } from './parts';
 import { homeOf, pageIdOf, siteOf } from './sites';
 import { targetOf } from './wrappers';
@@ -63,6 +64,8 @@ export function linkIdentity(url: string): string {
   const link = targetOf(url);
   if (link?.scheme !== 'web') return url;
   if (isGoogleMaps(link)) return googleMapsKey(link);
+  const pin = pinKey(link);
+  if (pin) return `pin ${pin}`;
 
   const site = siteOf(link.host);
   if (!site) return addressKey(link.host, link);

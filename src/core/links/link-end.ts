@@ -20,6 +20,13 @@ const PADDED_VALUE = /=[A-Za-z\d]+==?$/;
 const BRACKETS = /[()[\]{}]/g;
 const TRAILING_MARKS = ".,;:!?'’*~|・،؛؟।";
 const BEFORE_INNER_SCHEME = /(?<=[/=])(?=https?:\/\/)/i;
+/** A particle before another word: "がオススメ", "は10時から". */
+const OPENS_A_SENTENCE = /^(?:[がはもにでへと][^\u3041-\u309f]|を|です|でした)/;
+/** How verbs, adjectives and remarks end, and names seldom do: "最高でした", "行こう", "ランチあり", "좋아요". */
+const ENDS_A_SENTENCE =
+  /(?:[すただてでるいうよね]|かな|から|あり|なし|休み|すすめ|ここ|これ|요|니다|에서)[^\p{L}\p{N}]*$/u;
+/** What ends a line of a list, or a sentence after an address that is plainly complete. */
+const NEVER_ENDS_A_LINK = /[,;:]$|(?<=\/|\.(?:html?|php|pdf))\.$/;
 
 function upToHostEnd(run: string): string {
   const authority = AUTHORITY.exec(run)?.[0] ?? '';
@@ -28,13 +35,14 @@ function upToHostEnd(run: string): string {
   return /^[/?#]/.test(run.slice(authority.length)) ? run : authority;
 }
 
-function isWholeLink(text: string): boolean {
+/** Whether a link ends in a code or an id that its site is known to use, so that nothing more can belong to it. */
+function isComplete(text: string): boolean {
   const link = splitLink(text);
   return link !== null && (isShortLink(text) || pageIdOf(siteOf(link.host), link) !== null);
 }
 
 /** Whether a link is complete, and so cannot be carrying the next one as an archive or a redirect does. */
-const hasEnded = (link: string): boolean => (link.endsWith('=') ? PADDED_VALUE.test(link) : isWholeLink(link));
+const hasEnded = (link: string): boolean => (link.endsWith('=') ? PADDED_VALUE.test(link) : isComplete(link));
 
 /** Cuts a run of text wherever one link was pasted straight after another. */
 export function pastedApart(run: string): string[] {
@@ -51,11 +59,11 @@ export function pastedApart(run: string): string[] {
 function isProse(link: string, rest: string): boolean {
   const segment = link.slice(Math.max(link.lastIndexOf('/'), link.lastIndexOf('=')) + 1);
   if (NEVER_STARTS_A_WORD.test(rest) || link.endsWith('==')) return true;
-  if (link.endsWith('/')) return !LINK_GOES_ON.test(rest) && isWholeLink(link);
+  if (link.endsWith('/')) return !LINK_GOES_ON.test(rest) && isComplete(link);
   if (link.endsWith(')')) return true;
   if (HAS_CJK.test(segment)) return false;
   if (/[A-Za-z\d]\($/.test(link)) return !link.includes('?');
-  if (/[-_]$/.test(link)) return !WORDS_EXPECTED.test(link) && !LINK_GOES_ON.test(rest) && isWholeLink(link);
+  if (/[-_]$/.test(link)) return !WORDS_EXPECTED.test(link) && !LINK_GOES_ON.test(rest) && isComplete(link);
   if (/[=#+@&(]$/.test(link)) return false;
   if (/[,:?]$/.test(link) && WORDS_EXPECTED.test(link)) return false;
   const mayBeAName = WORDS_EXPECTED.test(link) && !HIRAGANA_OR_HANGUL.test(rest) && !ESCAPED_TEXT.test(link);
@@ -99,4 +107,16 @@ export function linkAtStartOf(run: string): string {
   // A bar separates values in a query, but before one it is a table's or a label's. `[/` closes a forum's tag.
   const link = upToHostEnd(run.replace(/^([^?#|]*)\|.*|\[\/.*/, '$1'));
   return withoutPunctuation(HAS_CJK.test(link) ? upToProse(link) : link);
+}
+
+/**
+ * The link in a run that has a line to itself. That is how apps hand an address over, so all of it is the link, as in
+ * `/wiki/Washington,_D.C.` and `/shop/cafe渋谷店`, unless its end is plainly something else.
+ */
+export function linkAloneIn(run: string): string {
+  const link = linkAtStartOf(run);
+  const rest = run.slice(link.length);
+  if (!rest || upToHostEnd(run) !== run || AUTHORITY.exec(link)?.[0] === link || isComplete(link)) return link;
+  const isSentence = ESCAPED_TEXT.test(link) || OPENS_A_SENTENCE.test(rest) || ENDS_A_SENTENCE.test(rest);
+  return HAS_CJK.test(rest) && isSentence ? link : run.replace(NEVER_ENDS_A_LINK, '');
 }

@@ -6,7 +6,7 @@ import { parseWebUrl } from './url';
 export interface LinkParts {
   /** In lower case; `web` for both http and https. */
   scheme: string;
-  /** In lower-case ASCII, with no `www.`, and with its port unless that is the default. */
+  /** A web link's is in lower-case ASCII, with no `www.`, and with its port unless that is the default. An app link's is as written. */
   host: string;
   path: string;
   query: string;
@@ -23,13 +23,14 @@ export function splitLink(link: string): LinkParts | null {
   const scheme = match[1]?.toLowerCase() ?? '';
   const parts = {
     scheme,
-    host: match[2]?.toLowerCase() ?? '',
+    host: match[2] ?? '',
     path: match[3] ?? '',
     query: match[4] ?? '',
     fragment: match[5] ?? '',
   };
   if (scheme !== 'https' && scheme !== 'http') return parts;
 
+  parts.host = parts.host.toLowerCase();
   // The full parser is slow on an interpreter, and changes nothing in an ordinary link.
   if (!PLAIN_HOST.test(parts.host) || UNTIDY_PATH.test(parts.path)) {
     const url = parseWebUrl(link);

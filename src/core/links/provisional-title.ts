@@ -13,9 +13,9 @@ const WRAPPED = [
 /** Lines that say nothing about what was shared. */
 const BOILERPLATE = [
   /^(?:take a look|have a look|look|check (?:it |this )?out|watch|see)(?: at)?(?: (?:this|these)(?: (?:pin|post|video|reel|photo|link|page|place|item|product|listing|story|tweet|thread)s?)?| what I found)?(?: I found)?(?: (?:on|at) [\w.]+)?[^\p{L}\p{N}]*$/iu,
-  /^(?:(?:shared|sent) (?:via|from|with|using) .*|dropped pin|marked location|my location|shared? (?:link|location)|link|url)$/i,
+  /^(?:(?:shared|sent) (?:via|from|with|using) .*|dropped pin|marked location|(?:my )?location|shared? (?:link|location)|link|url)$/i,
   /^(?:[\w.]+ ?で)?(?:この|こちらの)(?:ピン|動画|投稿|商品|写真|リンク|ページ)を(?:見て|チェック|ご覧)[\u3041-\u309f]*[^\p{L}\p{N}]*$/u,
-  /^(?:(?:これ|こちら)を?(?:チェック|見て)[^\p{L}\p{N}]*|(?:ドロップ(?:された|した)|マークした)(?:ピン|場所)|指定した地点|共有)$/u,
+  /^(?:(?:これ|こちら)を?(?:チェック|見て)[^\p{L}\p{N}]*|(?:ドロップ(?:された|した)|マークした)(?:ピン|場所)|指定した地点|位置|共有)$/u,
   /^\[(?:네이버 ?지도|카카오맵|NAVER ?(?:Maps?|マップ)|Kakao ?Map)\]$/i,
   /复制(?:本条信息|打开抖音|此链接)/,
   /^(?:tel|電話)?[\s:：]*[+\d][\d\s()-]{8,}$/i,

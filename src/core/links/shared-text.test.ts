@@ -3,7 +3,7 @@ import { expect, test } from 'vitest';
 import { LIMITS } from '../model';
 import { linkIdentity } from './identity';
 import { readMapLink } from './map/read';
-import { readSharedText } from './shared-text';
+import { readSharedText, textOfShare } from './shared-text';
 import { linkLikeText } from './testing/link-like-text';
 import { isWebLink } from './url';
 
@@ -107,4 +107,47 @@ test('whatever is shared, the links are distinct web links', async () => {
     }),
     { seed: 1, numRuns: 1500 },
   );
+});
+
+const urlsOf = (text: string) => readSharedText(text).links.map((link) => link.url);
+
+test.each([
+  'https://en.wikipedia.org/wiki/St._Louis,_Mo.',
+  'https://ja.wikipedia.org/wiki/けいおん！',
+  'https://a.test/shop/bar行きたい',
+  'https://a.test/emoji/🍵',
+  'https://a.test/list?ids=1,2,',
+])('a share’s own address is kept whole, and once: %s', (url) => {
+  for (const text of ['', url, `Look at ${url} today`]) expect(urlsOf(textOfShare(text, url))).toEqual([url]);
+  expect(readSharedText(textOfShare('Tea room', url)).links).toEqual([{ url, text: 'Tea room', title: 'Tea room' }]);
+});
+
+test('a share’s address is not lost in a longer link that starts with it', () => {
+  expect(urlsOf(textOfShare(`See ${A}23 too`, A))).toEqual([`${A}23`, A]);
+});
+
+test('a share’s address field may hold anything', () => {
+  expect(urlsOf(textOfShare('', 'https://a.test/?stops=<a|b>'))).toEqual(['https://a.test/?stops=%3Ca%7Cb%3E']);
+  expect(urlsOf(textOfShare('', `Try ${A}.`))).toEqual([A]);
+  expect([textOfShare('Tea', ''), textOfShare('', '')]).toEqual(['Tea', '']);
+});
+
+const OSMAND = 'https://osmand.net/map?pin=34.51000,135.76000#16/34.51/135.76';
+const ORGANIC = 'https://omaps.app/w3gJCZJtmS/Tea_Room';
+
+test.each([
+  [`Tea Room\nLocation: geo:34.51,135.76?z=16\n${OSMAND}`, OSMAND],
+  [`Tea Room\n${OSMAND}\ngeo:34.51004,135.76003&z=16`, OSMAND],
+  [`Tea Room\nom://w3gJCZJtmS/Tea_Room\ngeo:34.51,135.76?q=34.51,135.76(Tea%20Room)\n${ORGANIC}`, ORGANIC],
+])('one place that is shared as several kinds of link is one link: %j', (text, url) => {
+  expect(readSharedText(text).links).toMatchObject([{ url, title: 'Tea Room' }]);
+});
+
+test('of two links to one place, the one that names it stays', () => {
+  expect(urlsOf(`geo:34.51,135.76(Tea) ${OSMAND}`).map(readMapLink)).toMatchObject([{ name: 'Tea' }]);
+});
+
+test('an app link to another point, or to another shop on the same one, is a link of its own', () => {
+  expect(urlsOf(`geo:34.52,135.76\n${OSMAND}`)).toHaveLength(2);
+  expect(urlsOf(`geo:34.51,135.76(Soba)\n${ORGANIC}`)).toHaveLength(2);
 });

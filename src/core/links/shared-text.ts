@@ -1,11 +1,12 @@
 import { LIMITS } from '../model';
 import { fold } from '../text/fold';
 import { oneLine, shorten } from '../text/tidy';
-import { findAppLinks } from './app-links';
+import { findAppLinks, withoutRepeatedPlaces } from './app-links';
 import { findLinks, type LinkSpan } from './extract';
 import { linkIdentity } from './identity';
 import { proseOfEach, withoutLinks } from './prose';
 import { provisionalTitle } from './provisional-title';
+import { isWebLink } from './url';
 
 export interface SharedLink {
   url: string;
@@ -33,7 +34,13 @@ export function spansIn(text: string): LinkSpan[] {
   for (const span of [...findLinks(text), ...findAppLinks(text)].sort((a, b) => a.start - b.start)) {
     if (span.start >= (spans.at(-1)?.end ?? 0)) spans.push(span);
   }
-  return spans;
+  return withoutRepeatedPlaces(text, spans);
+}
+
+/** One text for a share that came with its address in a field of its own. That address is read whole. */
+export function textOfShare(text: string, url: string): string {
+  const link = isWebLink(url) ? `<${url.replace(/[<>|]/g, encodeURIComponent)}>` : url;
+  return text === url ? link : `${text}\n${link}`.trim();
 }
 
 function linesOutside(text: string, spans: LinkSpan[]): string[] {

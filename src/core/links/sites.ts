@@ -1,5 +1,5 @@
 import { hosts, type LinkParts } from './parts';
-import { AMAZON, INSTAGRAM, TIKTOK, X, YOUTUBE } from './source';
+import { AMAZON, FACEBOOK, GOOGLE, INSTAGRAM, PINTEREST, REDDIT, THREADS, TIKTOK, X, YOUTUBE } from './source';
 
 /** What makes two addresses on one site the same page. */
 export interface Site {
@@ -48,28 +48,28 @@ const SOCIAL: Site[] = [
     caseless: /^\/@[^/]+\/?$/,
   },
   {
-    hosts: hosts('threads.com threads.net'),
+    hosts: THREADS,
     home: 'threads.com',
     ids: [/^\/(?:@[^/?]+\/post|t)\/([\w-]+)/],
     tracking: names('xmt slof hl'),
     caseless: /^\/@[^/]+\/?$/,
   },
   {
-    hosts: /^(?:(?:m|web|mbasic|mobile|touch|[a-z]{2}-[a-z]{2})\.)?(?:facebook|fb)\.com$/,
+    hosts: FACEBOOK,
     home: 'facebook.com',
     ids: [/^\/(?:reel|[^/?]+\/videos(?:\/[^/?]+)?)\/(\d+)\/?\?/, /^\/watch\/?\?(?:.*&)?v=(\d+)/],
     tracking: names('ref refsrc fref sfnsn rdid share_url locale _rdr _rdc __tn__ __cft__.*'),
     caseless: /^\/[\w.]+\/?$/,
   },
   {
-    hosts: /^(?:(?:m|[a-z]{2})\.)?pinterest\.(?:com|(?:com?\.)?[a-z]{2})$/,
+    hosts: PINTEREST,
     home: 'pinterest.com',
     ids: [/^\/pin\/(?!create\/|find\/)(?:[^/?]*--)?([\w-]+)[/?]/],
     tracking: names('invite_code sender sfo'),
   },
   { hosts: hosts('redd.it'), home: 'reddit.com', ids: [/^\/(\w+)\/?\?/] },
   {
-    hosts: hosts('reddit.com old.reddit.com new.reddit.com np.reddit.com m.reddit.com'),
+    hosts: REDDIT,
     home: 'reddit.com',
     ids: [/^(?:\/(?:r|u|user)\/[^/?]+)?\/comments\/(\w+)(?:\/[^/?]*\/(\w+))?/],
     tracking: names('share_id rdt'),
@@ -143,6 +143,13 @@ const MAPS: Site[] = [
 ];
 
 const READING: Site[] = [
+  {
+    hosts: GOOGLE,
+    home: 'google.com',
+    ids: [/^\/search\?(?:.*&)?kgmid=(?:\/|%2[Ff])([gm])(?:\/|%2[Ff])([\w-]+)/],
+    tracking: names(`hl gl ie oe oq ei ved uact aqs gs_\\w+ sxsrf sca_\\w+ iflsig rlz client sclient source sourceid
+      biw bih dpr shndl shem kgs`),
+  },
   { hosts: /\.wikipedia\.org$/, tracking: names('wprov') },
   { hosts: hosts('note.com'), ids: [/^\/[\w-]+\/n\/(n\w+)/] },
   { hosts: hosts('*.medium.com'), tracking: names('source sk') },

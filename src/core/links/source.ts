@@ -8,6 +8,11 @@ export const X = hosts(
 );
 export const TIKTOK = hosts('*.tiktok.com *.tiktokv.com');
 export const YOUTUBE = hosts('youtube.com m.youtube.com music.youtube.com youtube-nocookie.com youtu.be');
+export const THREADS = hosts('threads.com threads.net');
+export const FACEBOOK = /^(?:(?:m|web|mbasic|mobile|touch|[a-z]{2}-[a-z]{2})\.)?(?:facebook|fb)\.com$/;
+export const PINTEREST = /^(?:(?:m|[a-z]{2})\.)?pinterest\.(?:com|(?:com?\.)?[a-z]{2})$/;
+export const REDDIT = hosts('reddit.com old.reddit.com new.reddit.com np.reddit.com m.reddit.com');
+export const GOOGLE = hosts('google.*');
 export const AMAZON = hosts('amazon.* smile.amazon.* m.amazon.*');
 
 const OTHER_SHOPS = hosts(`amzn.to amzn.asia amzn.eu amzn.in amzn.com a.co

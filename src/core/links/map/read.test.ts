@@ -20,6 +20,10 @@ test.each(
   nmap://route/walk?slat=1&slng=2&dlat=34.51&dlng=135.76&dname=Tea
   map.naver.com/p/directions/-/15112734.07,4097489.9,Tea/-/walk
   map.kakao.com/link/from/Inn,1,2/to/Tea,34.51,135.76 bing.com/maps?rtp=adr.Inn~pos.34.51_135.76_Tea
+  omaps.app/w3gJCZJtmS/Tea comaps.at/w3gJCZJtmS/Tea/ ge0.me/w3gJCZJtmS/Tea om://w3gJCZJtmS/Tea cm://w3gJCZJtmS/Tea
+  omaps.app/34.51,135.76/Tea?z=16 om://map?v=1&ll=34.51,135.76&n=Tea omaps.app/route?sll=1,2&saddr=Inn&dll=34.51,135.76&daddr=Tea
+  osmand.net/map/poi/?name=Tea&type=cafe&pin=34.51,135.76#9/1/2 osmandmaps://?lat=34.51&lon=135.76&z=9&title=Tea
+  geo:0,0&q=34.51,135.76(Tea)&z=9 geo:34.51,135.76(Tea)&z=9
   uri.amap.com/navigation?to=135.76,34.51,Tea amap.com/?p=B01,34.51,135.76,Tea
   api.map.baidu.com/direction?origin=1,2&destination=latlng:34.51,135.76|name:Tea`),
 )('%s is a named pin', (link) => {
@@ -33,6 +37,8 @@ test.each(
   plus.codes/8Q6QGQ66+22 maps.apple.com/?daddr=34.51,135.76 osm.org/?mlat=34.51&mlon=135.76#map=9/1/2
   google.com/maps/dir/''/'34.51,135.76'/@1,2,9z maps.google.com/?z=9&amp;q=34.51,135.76
   osm.org/query?lat=34.51&lon=135.76#map=9/1/2 osm.org/search?lat=34.51&lon=135.76#map=9/1/2
+  omaps.app/w3gJCZJtmS osmand.net/map?pin=34.51%2C135.76#9/1/2 osmand.net/go.html?lat=34.51&lon=135.76&z=9
+  osmand.net/map/?start=1,2&finish=34.51,135.76&pin=3,4#9/1/2 geo:34.51,135.76&z=9
   waze://?ll=34.51,135.76 yandex.com/maps/?pt=135.76,34.51,pm2~1,2 kakaomap://route?sp=1,2&ep=34.51,135.76`),
 )('%s is a pin', (link) => {
   expect(readMapLink(link)).toEqual({ pin: at('exact') });
@@ -118,3 +124,12 @@ test.each([
 ])('a short plus code is an address, for the gazetteer to place: %s', (link, place) => {
   expect(readMapLink(link)).toEqual(place);
 });
+
+test('an OsmAnd link with no pin is only a view', () => {
+  expect(readMapLink('https://osmand.net/map/#9/34.51/135.76')).toEqual({ pin: at('view') });
+});
+
+test.each(rows('omaps.app/ omaps.app/api omaps.app/placemarks/red.png osmand.net/docs/?pin=1,2 cm:30'))(
+  '%s is no place',
+  (link) => expect(readMapLink(link)).toBeNull(),
+);

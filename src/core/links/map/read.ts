@@ -10,6 +10,8 @@ import { google } from './providers/google';
 import { kakao } from './providers/kakao';
 import { naver } from './providers/naver';
 import { openStreetMap } from './providers/open-street-map';
+import { organicMaps } from './providers/organic-maps';
+import { osmAnd } from './providers/osmand';
 import { plusCodes } from './providers/plus-codes';
 import { waze } from './providers/waze';
 import { yahooJapan } from './providers/yahoo-japan';
@@ -22,6 +24,8 @@ const PROVIDERS = [
   geo,
   plusCodes,
   openStreetMap,
+  organicMaps,
+  osmAnd,
   yahooJapan,
   naver,
   kakao,
@@ -50,4 +54,13 @@ export function readMapLink(link: string): StatedPlace | null {
   const target = targetOf(link);
   const provider = target && providerOf(target);
   return provider ? tidyPlace(provider.read(target, parametersOf(target.query))) : null;
+}
+
+const KNOWN_BY_PIN = PROVIDERS.filter(({ isOnlyAPlace }) => isOnlyAPlace);
+
+/** What identifies a web link that is nothing but a pin and its name. Null for any other. */
+export function pinKey(link: LinkParts): string | null {
+  const provider = KNOWN_BY_PIN.find((each) => each.ownsWebLink(link) && each.isOnlyAPlace?.(link));
+  const { pin, name = '' } = provider?.read(link, parametersOf(link.query)) ?? {};
+  return pin?.precision === 'exact' ? `${pin.lat},${pin.lng} ${name}`.trim() : null;
 }

@@ -9,6 +9,8 @@ export interface MapProvider {
   /** The schemes of its phone apps. */
   schemes: string[];
   ownsWebLink(link: LinkParts): boolean;
+  /** Whether the link's pin and name are all that it shows, so that another zoom or view makes no other link. */
+  isOnlyAPlace?(link: LinkParts): boolean;
   read(link: LinkParts, parameter: Parameter): StatedPlace;
 }
 
