@@ -11,6 +11,7 @@ export async function storePhotos<Result>(
   core: Core,
   uris: readonly string[],
   write: (photos: Photo[]) => Promise<Result>,
+  unreadable: 'refuse' | 'skip' = 'refuse',
 ): Promise<Result> {
   const held = new Set<string>();
   core.heldImages.add(held);
@@ -21,6 +22,7 @@ export async function storePhotos<Result>(
       const name = `${core.newId()}.jpg`;
       held.add(name);
       const size = await core.images.writePhoto(name, uri);
+      if (!size && unreadable === 'skip') continue;
       if (!size) throw new Refusal({ code: 'badPhoto' });
       // Photos are sorted by this time, so a millisecond apart keeps the order in which they were picked.
       photos.push({ name, visitId: null, ...size, addedAt: now + photos.length });
