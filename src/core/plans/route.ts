@@ -1,7 +1,6 @@
 import { distanceKm } from '../distance';
 import type { Pin } from '../model';
 import type { Place } from './place';
-import { shortestOrder } from './shortest-order';
 
 /** Less than this is shown as 0.0 km. */
 export const LEAST_KM = 0.05;
@@ -37,24 +36,6 @@ export const totalOf = (stops: readonly Located[]): Distance =>
     (total, leg) => (leg ? { km: total.km + leg.km, rough: total.rough || leg.rough } : total),
     { km: 0, rough: false },
   );
-
-/**
- * The stops in their shortest order, or null if that would save nothing worth showing. The first stop keeps its
- * place, as do those with no pin and those already ticked off at the start, from the last of which the rest goes on.
- */
-export function optimised<S extends Located & { visited?: boolean }>(
-  stops: readonly S[],
-): { stops: S[]; savedKm: number } | null {
-  const next = stops.findIndex((stop) => !stop.visited);
-  if (next < 0) return null;
-  const pinned = stops.flatMap((stop, slot) => (stop.pin ? { stop, slot, pin: stop.pin } : []));
-  const moving = pinned.slice(Math.max(0, pinned.filter(({ slot }) => slot < next).length - 1));
-  const order = shortestOrder(moving.map(({ pin }) => pin)).flatMap((index) => moving[index]?.stop ?? []);
-
-  const reordered = stops.map((stop, i) => order[moving.findIndex(({ slot }) => slot === i)] ?? stop);
-  const savedKm = totalOf(stops).km - totalOf(reordered).km;
-  return savedKm < LEAST_KM ? null : { stops: reordered, savedKm };
-}
 
 /** The stops in the order of `ids`. Any that were added since that order was seen go last. */
 export function inOrder<S>(stops: readonly S[], ids: readonly string[], idOf: (stop: S) => string): S[] {

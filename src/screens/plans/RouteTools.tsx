@@ -2,7 +2,7 @@ import Plus from 'lucide-react-native/icons/plus';
 import WandSparkles from 'lucide-react-native/icons/wand-sparkles';
 import { useState, type ReactElement } from 'react';
 import type { TakeBack } from '../shared/undo';
-import { optimised } from '../../core/plans/route';
+import { optimised } from '../../core/plans/schedule';
 import { FEWEST_STOPS, MOST_STOPS } from '../../core/plans/plan';
 import { useT } from '../../i18n';
 import { useFormatKm } from '../../i18n/distance';
@@ -38,9 +38,10 @@ export function RouteTools({ stops, edits }: { stops: ShownStop[]; edits: StopEd
   const tooFew = stops.length < FEWEST_STOPS;
 
   async function optimise(): Promise<void> {
-    const better = optimised(stops);
+    const calls = stops.map((stop) => ({ ...stop, time: null, stayMinutes: 0, open: null, visited: !!stop.visited }));
+    const better = optimised({ start: null, end: null, mode: 'walking' }, calls);
     if (!better) return toast({ text: t('plans.alreadyShortest') });
-    const order = idsOf(better.stops);
+    const order = idsOf(better.calls);
     const undo = await edits.reorder(order);
     if (undo) setResult({ order, savedKm: better.savedKm, undo });
   }

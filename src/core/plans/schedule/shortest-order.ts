@@ -1,5 +1,6 @@
-import { distanceKm } from '../distance';
-import type { Point } from '../model';
+import { distanceKm } from '../../distance';
+import type { Point } from '../../model';
+import { seededRandom, type Random } from './random';
 import { endsOf, lengthOf, NOTHING, shortenPath, type Chart, type Path } from './shorten-path';
 
 /** A count, not a time limit, so that a slow phone finds the same order. */
@@ -8,10 +9,10 @@ const NEIGHBOURS = 8;
 /** A path this much longer than the best is still explored, as a way out of a dead end. */
 const TOLERANCE = 1.05;
 
-/** Adds a last place that is no distance from any other, so that a path to it may really end anywhere. */
-function chartOf(stops: readonly Point[]): Chart {
-  const km = [...stops, null].map((from, i) =>
-    [...stops, null].map((to, j) => (from && to && j < i ? distanceKm(from, to) : 0)),
+/** Adds the end as a last place. With none, that is no distance from any other, so a path may really end anywhere. */
+function chartOf(stops: readonly Point[], end: Point | null): Chart {
+  const km = [...stops, end].map((from, i) =>
+    [...stops, end].map((to, j) => (from && to && j < i ? distanceKm(from, to) : 0)),
   );
   km.forEach((row, i) => row.slice(0, i).forEach((distance, j) => ((km[j] as number[])[i] = distance)));
   const nearest = km.map((row, from) =>
@@ -25,14 +26,8 @@ function chartOf(stops: readonly Point[]): Chart {
   return { km, nearest };
 }
 
-/** Park and Miller's generator, always from one seed, so that the same stops always get the same order. */
-function seededRandom(): (below: number) => number {
-  let state = 1;
-  return (below) => (state = (state * 48_271) % 2_147_483_647) % below;
-}
-
 /** Cuts four legs and puts the three loose pieces in the opposite order, which no single move can take back. */
-function shake(path: Path, random: (below: number) => number): [path: Path, changed: number[]] {
+function shake(path: Path, random: Random): [path: Path, changed: number[]] {
   const cuts = new Set<number>();
   while (cuts.size < 4) cuts.add(random(path.length - 1));
   const legs = [...cuts].sort((a, b) => a - b);
@@ -43,9 +38,12 @@ function shake(path: Path, random: (below: number) => number): [path: Path, chan
   ];
 }
 
-/** The indexes of the stops in the shortest order found that starts with the first. It is never longer than theirs. */
-export function shortestOrder(stops: readonly Point[]): number[] {
-  const chart = chartOf(stops);
+/**
+ * The indexes of the stops in the shortest order found that starts with the first, and goes on to `end` if there is
+ * one. It is never longer than theirs.
+ */
+export function shortestOrder(stops: readonly Point[], end: Point | null = null): number[] {
+  const chart = chartOf(stops, end);
   const given = [...chart.km.keys()];
   const random = seededRandom();
   let best = shortenPath(chart, given, given);

@@ -1,0 +1,160 @@
+/* eslint-disable @typescript-eslint/no-non-null-assertion -- Every index is a day of the trip or a place in the atlas. */
+/** The search that gives ideas to days: ruin and recreate, over all the days at once. */
+import { NOWHERE, type Table } from './atlas';
+import { bestOrder } from './best-order';
+import { MOST_STOPS } from '../plan';
+import { seededRandom, shuffled, type Random } from './random';
+import { FLAW_KM, tourOf, withVisit, type Tour, type Visit } from './tour';
+
+/** Of stays and travel. A day that the user has made longer is left so. */
+const LONGEST_DAY_MINUTES = 10 * 60;
+/** Costs are in kilometres. Leaving an idea out is worse than any distance, and than an early start. */
+const LEFT_OUT_KM = 200 * FLAW_KM;
+/** Times the square of a day's hours of stays: two days of 4 hours are worth a detour of 4 km over days of 6 and 2. */
+const UNEVEN_KM = 0.5;
+/** So an outing within 15 km of the base is spread over free days, and one farther off is made once. */
+const EMPTY_DAY_KM = 30;
+/** With no base between two days, this share of the way from one to the next counts, so a city's days run together. */
+const OVERNIGHT_SHARE = 0.1;
+
+/** A count, not a time limit, so that a slow phone finds the same days. */
+const ROUNDS = 500;
+const ROUNDS_PER_IDEA = 15;
+const MOST_TAKEN_OUT = 12;
+/** One round in so many exchanges two whole days. */
+const EXCHANGE_EVERY = 8;
+/** At first a result this much dearer is still explored, as a way out of a dead end. It falls to nothing. */
+const TOLERANCE = 0.02;
+
+export interface Candidate {
+  place: number;
+  /** By day. Null where it cannot go. */
+  visits: readonly (Visit | null)[];
+}
+
+export interface TripDay {
+  /** With the stops that the day already has. */
+  tour: Tour;
+  /** How many of those nothing may come before. */
+  kept: number;
+}
+
+interface Draft {
+  tours: Tour[];
+  /** The day of each candidate that has one. */
+  dayOf: Map<Candidate, number>;
+}
+
+const stayHours = ({ visits }: Tour): number => visits.reduce((sum, { call }) => sum + call.stayMinutes, 0) / 60;
+const loadKm = (hours: number, stops: number): number => (stops === 0 ? EMPTY_DAY_KM : UNEVEN_KM * hours * hours);
+
+function costOf({ tours, dayOf }: Draft, candidates: number): number {
+  let cost = (candidates - dayOf.size) * LEFT_OUT_KM;
+  let at = NOWHERE;
+  for (const tour of tours) {
+    const { day, visits } = tour;
+    cost += tour.cost + loadKm(stayHours(tour), visits.length);
+    cost += OVERNIGHT_SHARE * day.km[at]![day.start || (visits[0]?.place ?? NOWHERE)]!;
+    at = day.end || (visits.at(-1)?.place ?? at);
+  }
+  return cost;
+}
+
+/** Gives a candidate to the day where it costs least, of all days or of `only` one, if any has room. */
+function place(draft: Draft, days: readonly TripDay[], candidate: Candidate, only?: number): void {
+  let best: { tour: Tour; on: number } | null = null;
+  let least = LEFT_OUT_KM;
+  for (let on = only ?? 0; on <= (only ?? days.length - 1); on++) {
+    const tour = draft.tours[on]!;
+    const visit = candidate.visits[on];
+    const stops = tour.visits.length;
+    if (!visit || stops >= MOST_STOPS) continue;
+    // A theme park may fill a day of its own.
+    const mostBusyMinutes = stops === 0 ? Infinity : LONGEST_DAY_MINUTES;
+    if (tour.busyMinutes + visit.call.stayMinutes > mostBusyMinutes) continue;
+    const hours = stayHours(tour);
+    const load = loadKm(hours + visit.call.stayMinutes / 60, stops + 1) - loadKm(hours, stops);
+    const longer = withVisit(tour, visit, { kept: days[on]!.kept, mostBusyMinutes, under: tour.cost + least - load });
+    if (!longer) continue;
+    best = { tour: longer, on };
+    least = longer.cost - tour.cost + load;
+  }
+  if (!best) return;
+  draft.tours[best.on] = best.tour;
+  draft.dayOf.set(candidate, best.on);
+}
+
+function without({ tours, dayOf }: Draft, taken: readonly Candidate[]): Draft {
+  const gone = new Set(taken.map((candidate) => candidate.visits[dayOf.get(candidate) ?? -1]));
+  const rest = new Map(dayOf);
+  for (const candidate of taken) rest.delete(candidate);
+  return {
+    dayOf: rest,
+    tours: tours.map((tour) => {
+      const visits = tour.visits.filter((visit) => !gone.has(visit));
+      return visits.length === tour.visits.length ? tour : tourOf(tour.day, visits);
+    }),
+  };
+}
+
+/** Takes out some candidates that are near one another, and places them again in another order. */
+function reshuffled(draft: Draft, days: readonly TripDay[], near: readonly Candidate[], random: Random): Draft {
+  const taken = near.slice(0, 2 + random(MOST_TAKEN_OUT - 1));
+  const next = without(draft, taken);
+  for (const candidate of shuffled(taken, random)) place(next, days, candidate);
+  return next;
+}
+
+/** Exchanges the ideas of two days, which moving a few at a time would never do. */
+function exchanged(draft: Draft, days: readonly TripDay[], random: Random): Draft {
+  const [one, other] = [random(days.length), random(days.length)];
+  const taken = [...draft.dayOf].filter(([, on]) => on === one || on === other);
+  const next = without(
+    draft,
+    taken.map(([candidate]) => candidate),
+  );
+  for (const [candidate, on] of taken) place(next, days, candidate, on === one ? other : one);
+  for (const [candidate] of taken) if (!next.dayOf.has(candidate)) place(next, days, candidate);
+  return next;
+}
+
+/** Each day's visits, with as many of the candidates as there is room for. */
+export function shareOut(days: readonly TripDay[], candidates: readonly Candidate[], km: Table): (readonly Visit[])[] {
+  const random = seededRandom();
+  const placeRest = (draft: Draft): Draft => {
+    for (const candidate of candidates) if (!draft.dayOf.has(candidate)) place(draft, days, candidate);
+    return draft;
+  };
+  const nearest = new Map<Candidate, Candidate[]>();
+  const nearTo = (centre: Candidate): Candidate[] => {
+    const from = km[centre.place]!;
+    if (!nearest.has(centre))
+      nearest.set(
+        centre,
+        [...candidates].sort((a, b) => from[a.place]! - from[b.place]!),
+      );
+    return nearest.get(centre)!;
+  };
+
+  let best = placeRest({ tours: days.map(({ tour }) => tour), dayOf: new Map() });
+  let least = costOf(best, candidates.length);
+  let current = best;
+  const rounds = Math.min(ROUNDS, ROUNDS_PER_IDEA * candidates.length);
+  for (let left = rounds; left > 0; left--) {
+    const next =
+      left % EXCHANGE_EVERY === 0
+        ? exchanged(current, days, random)
+        : reshuffled(current, days, nearTo(candidates[random(candidates.length)]!), random);
+    const cost = costOf(next, candidates.length);
+    if (cost < least + (least % FLAW_KM) * TOLERANCE * (left / rounds)) current = next;
+    if (cost < least) [best, least] = [next, cost];
+  }
+
+  // A day that got nothing keeps the user's order.
+  const tours = best.tours.map((tour, on) => {
+    if (tour.visits.length === days[on]!.tour.visits.length) return tour;
+    const ordered = bestOrder(tour, days[on]!.kept);
+    return ordered.busyMinutes <= Math.max(tour.busyMinutes, LONGEST_DAY_MINUTES) ? ordered : tour;
+  });
+  return placeRest({ ...best, tours }).tours.map(({ visits }) => visits);
+}
