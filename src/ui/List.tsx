@@ -1,5 +1,6 @@
+import { useScrollToTop } from '@react-navigation/native';
 import { FlashList, type FlashListProps, type FlashListRef } from '@shopify/flash-list';
-import type { ReactElement, Ref } from 'react';
+import { useImperativeHandle, useRef, type ReactElement, type Ref } from 'react';
 import { ListCell } from './device/ListCell';
 
 export type ListRef<Item> = FlashListRef<Item>;
@@ -12,12 +13,17 @@ const DRAW_DISTANCE = 250;
 
 const keyOf = ({ id }: { id: string }): string => id;
 
-/** A list of any length, which draws only what is in view. */
-export function List<Item extends { id: string }>(
-  props: FlashListProps<Item> & { ref?: Ref<ListRef<Item>> },
-): ReactElement {
+/** A list of any length, which draws only what is in view. A tap on the tab that it is in takes it to the top. */
+export function List<Item extends { id: string }>({
+  ref,
+  ...props
+}: FlashListProps<Item> & { ref?: Ref<ListRef<Item>> }): ReactElement {
+  const list = useRef<ListRef<Item>>(null);
+  useImperativeHandle(ref, () => list.current as ListRef<Item>);
+  useScrollToTop(useRef({ scrollToTop: () => list.current?.scrollToTop({ animated: true }) }));
   return (
     <FlashList
+      ref={list}
       keyExtractor={keyOf}
       CellRendererComponent={ListCell}
       maintainVisibleContentPosition={KEEP_POSITION}

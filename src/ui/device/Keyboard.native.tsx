@@ -1,6 +1,12 @@
-import type { ReactElement } from 'react';
+import { useScrollToTop } from '@react-navigation/native';
+import { useRef, type ReactElement } from 'react';
 import type { ScrollViewProps, ViewProps } from 'react-native';
-import { KeyboardAvoidingView, KeyboardAwareScrollView, KeyboardStickyView } from 'react-native-keyboard-controller';
+import {
+  KeyboardAvoidingView,
+  KeyboardAwareScrollView,
+  KeyboardStickyView,
+  type KeyboardAwareScrollViewRef,
+} from 'react-native-keyboard-controller';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 export { KeyboardProvider } from 'react-native-keyboard-controller';
@@ -8,9 +14,13 @@ export { KeyboardProvider } from 'react-native-keyboard-controller';
 /** Room for the bar of buttons that rides on the keyboard. */
 const FOOTER_HEIGHT = 88;
 
-/** Scrolls the focused field into view above the keyboard. */
+/** Scrolls the focused field into view above the keyboard. A tap on the tab that it is in takes it to the top. */
 export function FormScroll(props: ScrollViewProps): ReactElement {
-  return <KeyboardAwareScrollView bottomOffset={FOOTER_HEIGHT} keyboardShouldPersistTaps="handled" {...props} />;
+  const scroll = useRef<KeyboardAwareScrollViewRef>(null);
+  useScrollToTop(scroll);
+  return (
+    <KeyboardAwareScrollView ref={scroll} bottomOffset={FOOTER_HEIGHT} keyboardShouldPersistTaps="handled" {...props} />
+  );
 }
 
 /** Shrinks by the keyboard's height. */
