@@ -17,7 +17,7 @@ describe.each(Object.entries(colours))('the %s scheme', (_, c) => {
   it('keeps text legible on every ground that it is put on', () => {
     const pairs = [
       ...[c.paper, c.surface].flatMap((ground) =>
-        [c.ink, c.muted, c.accent, c.danger, c.success].map((text) => [text, ground]),
+        [c.ink, c.muted, c.accent, c.danger, c.success, c.saturday].map((text) => [text, ground]),
       ),
       ...[c.sunken, c.accentSoft, c.dangerSoft, ...c.tints].flatMap((ground) =>
         [c.ink, c.muted].map((text) => [text, ground]),

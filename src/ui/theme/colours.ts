@@ -21,6 +21,8 @@ const light = {
   scrim: 'rgba(28, 20, 14, 0.5)',
   /** Behind a site's initial. */
   tints: ['#EFDCC3', '#DDE5CF', '#D6E2E8', '#F1D8D0', '#E4DAE8', '#EEE4B9'],
+  /** In a Japanese calendar. Sundays are `danger`. */
+  saturday: '#1D5DA6',
   /** The sketch that a place with no photograph has. */
   drawnMap: { land: '#EDE3CF', street: '#FFFBF2', park: '#D2DFBA', water: '#BFD8DF' },
 };
@@ -46,6 +48,7 @@ const dark: Colours = {
   accentOnInverse: '#A33D22',
   scrim: 'rgba(0, 0, 0, 0.65)',
   tints: ['#463726', '#323D2B', '#283A43', '#48302A', '#3B3143', '#433D22'],
+  saturday: '#92BCF2',
   drawnMap: { land: '#2F2923', street: '#453C32', park: '#33412C', water: '#27404A' },
 };
 
@@ -63,3 +66,6 @@ export const GENRE_COLOURS = [
   '#546E7A',
 ] as const;
 export const ON_GENRE = '#FFFFFF';
+
+/** Photographs have these in either scheme: text on one, the shade under that text, and the viewer's ground. */
+export const PHOTO = { ink: '#FFFFFF', shade: 'rgba(20, 12, 6, 0.36)', ground: '#0E0C0B' } as const;
