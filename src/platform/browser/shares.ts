@@ -1,4 +1,5 @@
 import { createStore, del, set, values } from 'idb-keyval';
+import { textOfShare } from '../../core/links/shared-text';
 import type { Share, ShareHandOver } from '../../core/ports';
 import { isStorageHeld } from './storage-lock';
 
@@ -17,8 +18,7 @@ export async function receiveShare(): Promise<boolean> {
   if (!/^\/share\/?$/.test(location.pathname)) return false;
   const query = new URLSearchParams(location.search);
   const [url = '', given = '', subject = ''] = ['url', 'text', 'title'].map((name) => query.get(name)?.trim() ?? '');
-  // Apps differ on which field carries the link.
-  const text = (given.includes(url) ? given : `${given}\n${url}`.trim()) || subject;
+  const text = textOfShare(given, url) || subject;
 
   if (text) {
     const share: WaitingShare = { id: crypto.randomUUID(), text, subject, receivedAt: Date.now() };
