@@ -9,3 +9,9 @@ test('plural rules work with only the Intl that Hermes has', () => {
   expect(forms('en-GB')).toEqual(['other', 'one', 'other']);
   expect(forms('ja')).toEqual(['other', 'other', 'other']);
 });
+
+test('text decodes from the encodings that Hermes lacks', () => {
+  Object.assign(globalThis, { TextDecoder: undefined });
+  jest.isolateModules(() => void jest.requireActual('./polyfills'));
+  expect(new TextDecoder('shift_jis').decode(Uint8Array.of(0x92, 0x83))).toBe('茶');
+});
