@@ -24,7 +24,7 @@ const OPTIONS = { includeEncodings: Object.keys(ENCODINGS), compatNames: false, 
 
 /** The encoding of bytes that come with no word of it, as the Encoding Standard names it. */
 export const detectEncoding = (bytes: Uint8Array): string =>
-  ENCODINGS[chardet.detect(bytes, OPTIONS).encoding ?? 'utf-8'];
+  ENCODINGS[chardet.detect(bytes, OPTIONS).encoding ?? ''] ?? 'utf-8';
 
 /** The text of bytes that come with no word of their encoding. */
 export const decodeText = (bytes: Uint8Array): string => legacyHookDecode(bytes, detectEncoding(bytes));
