@@ -1,11 +1,10 @@
 import { once } from 'node:events';
 import got, { MaxRedirectsError, type Agents, type PlainResponse } from 'got';
 import { globalHttpAgent, globalHttpsAgent } from 'request-filtering-agent';
+import { LINK_PREVIEW_USER_AGENT } from '../../src/core/links/user-agent';
 import type { HttpFailure, HttpOptions, HttpResponse } from '../../src/core/ports';
 import { hostAndPort, type Settings } from './settings';
 
-/** Several sites give their preview tags only to a reader that says it is a bot. */
-const USER_AGENT = 'Mozilla/5.0 (compatible; SavedPlaces/1.0; link preview bot)';
 const MAX_REDIRECTS = 10;
 
 /** These check the address that DNS gave, on the connection that then uses it. */
@@ -29,7 +28,7 @@ export async function fetchPage(
   let keptOffline = false;
   try {
     const stream = got.stream(url, {
-      headers: { accept: '*/*', ...headers, 'user-agent': USER_AGENT },
+      headers: { accept: '*/*', ...headers, 'user-agent': LINK_PREVIEW_USER_AGENT },
       signal: deadline,
       maxRedirects: MAX_REDIRECTS,
       throwHttpErrors: false,
@@ -55,7 +54,12 @@ export async function fetchPage(
       if (size > maxBytes) return { failure: 'too-large', ...found };
       chunks.push(chunk);
     }
-    return { status: response.statusCode, ...found, bytes: Buffer.concat(chunks) };
+    return {
+      status: response.statusCode,
+      ...found,
+      retryAfter: response.headers['retry-after'],
+      bytes: Buffer.concat(chunks),
+    };
   } catch (error) {
     if (keptOffline) return { failure: 'offline-mode' };
     if (deadline.aborted) return { failure: 'timeout' };

@@ -11,10 +11,12 @@ import { oneLine, shorten } from '../text/tidy';
 import { getIn, type Get, type Landing, type Outcome } from './request';
 import type { FetchProblem, FetchResult, Preview } from './result';
 import { isFrontPage, siteOf } from './site';
+import { searchPreview } from './sites/google-search';
 import { unwrapInstagramPage } from './sites/instagram';
 import { mapPreview, readMapPage } from './sites/maps';
+import { askPinterest } from './sites/pinterest';
 import { askTikTok } from './sites/tiktok';
-import { asBot, askX, unwrapXPage } from './sites/x';
+import { askX, unwrapXPage } from './sites/x';
 import { askYouTube } from './sites/youtube';
 import { visit } from './visit';
 
@@ -22,6 +24,7 @@ const EMBEDS: Partial<Record<SourceKind, (get: Get, url: URL) => Promise<Outcome
   youtube: askYouTube,
   tiktok: askTikTok,
   x: askX,
+  web: askPinterest,
 };
 const UNWRAPPERS: Partial<Record<SourceKind, (preview: Preview, url: URL) => Preview>> = {
   instagram: unwrapInstagramPage,
@@ -41,9 +44,9 @@ function unwrapped(url: URL): URL {
   return inner ? unwrapped(inner) : url;
 }
 
-/** What can be had without the link's own page: the place in a map link, or a post from oEmbed. */
+/** What can be had without the link's own page: the place in a map link, the words of a search, or a post from oEmbed. */
 async function withoutPage(get: Get, url: URL): Promise<Outcome | null> {
-  const preview = mapPreview(url);
+  const preview = mapPreview(url) ?? searchPreview(url);
   return preview ? { preview } : ((await EMBEDS[sourceKindOf(url.href)]?.(get, url)) ?? null);
 }
 
@@ -65,7 +68,7 @@ async function follow(get: Get, url: URL): Promise<Landing> {
   const direct = await withoutPage(get, url);
   // After a timeout, the page would only double the wait.
   if (direct && ('preview' in direct || direct.problem === 'timeout')) return direct;
-  const page = fromPage(await visit(sourceKindOf(url.href) === 'x' ? asBot(get) : get, url));
+  const page = fromPage(await visit(get, url));
   return either(direct ?? (page.at ? await withoutPage(get, page.at) : null), page);
 }
 

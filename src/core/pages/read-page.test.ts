@@ -27,6 +27,20 @@ describe('the title', () => {
     );
   });
 
+  test.each([
+    meta({ 'og:title': 'Tea&amp;notes&amp;copy' }),
+    meta({ 'og:title': 'Tea&amp;amp;notes&amp;amp;copy' }),
+    '<title>Tea&amp;notes&amp;copy</title>',
+    jsonLd({ '@type': 'Article', headline: 'Tea&notes&copy' }),
+  ])('keeps an ampersand before a word that starts like an entity: %s', (html) => {
+    expect(read(html)?.title).toBe('Tea&notes&copy');
+  });
+
+  test.each(['shift_jis', 'euc-jp'])('is read from a page in %s that does not say so', (encoding) => {
+    const html = '<title>喫茶つきの梅のタルト</title><p>谷中の路地にある、小さな喫茶店です。月曜日はお休みします。';
+    expect(read(createMultibyteEncoder(encoding)(html))?.title).toBe('喫茶つきの梅のタルト');
+  });
+
   test('may hold a >, and be escaped twice', () => {
     expect(read(`<meta content='Tea > coffee &amp;amp; cake' name=og:title>`)?.title).toBe('Tea > coffee & cake');
   });
@@ -85,6 +99,15 @@ describe('walls', () => {
     ['https://www.amazon.co.jp/dp/B000000000', '<title>Amazon.co.jp</title>'],
     ['https://www.instagram.com/p/A/', '<title>Instagram</title>'],
     ['https://www.tiktok.com/@a/video/1', '<title>TikTok - Make Your Day</title>'],
+    ['https://www.reddit.com/r/tea/comments/1a/x/', '<title>Reddit - Dive into anything</title>'],
+    ['https://www.threads.com/@a/post/B', meta({ 'og:title': 'Threads', 'og:image': '/logo.png' })],
+    ['https://jp.pinterest.com/pin/1/', '<title>Pinterest - ピンタレスト</title>'],
+    ['https://www.facebook.com/tsuki/posts/1', '<title>Facebook</title>'],
+    ['https://bsky.app/profile/a/post/1', '<title>Bluesky</title>'],
+    ['https://www.youtube.com/watch?v=a', '<title> - YouTube</title>'],
+    ['https://www.google.co.jp/search?q=a', '<title>Google 検索</title>'],
+    ['https://www.google.de/search?q=a', '<title>Google-Suche</title>'],
+    ['https://consent.google.co.uk/m', '<title>Avant de continuer</title>'],
   ])('%s showing %s is one', (url, html) => {
     expect(read(html, url)).toBeNull();
   });
@@ -94,6 +117,12 @@ describe('walls', () => {
     ['https://music.example/7', meta({ 'og:title': 'Just a Moment', 'og:image': '/cover.jpg' })],
     ['https://www.instagram.com/', '<title>Instagram</title>'],
     ['https://auth.co.jp/', '<title>オース</title>'],
+    ['https://login.com.mx/menu', '<title>Menú</title>'],
+    ['https://tsuki.example/menu', '<title>Tsuki - Tea since 1950</title>'],
+    ['https://www.reddit.com/r/tea/comments/1a/x/', '<title>Best tea in Uji? : r/tea</title>'],
+    ['https://help.pinterest.com/en/article/a', '<title>Pinterest - How to save a Pin</title>'],
+    ['https://www.amazon.co.jp/dp/B000000000', '<title>Amazon | 急須 300ml</title>'],
+    ['https://www.google.com/search?q=tea', '<title>tea - Google Search</title>'],
   ])('%s showing %s is not', (url, html) => {
     expect(read(html, url)?.title).toBeTruthy();
   });

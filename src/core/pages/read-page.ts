@@ -10,6 +10,7 @@ import { recipeOrProductOf } from './recipe-or-product';
 import type { Preview } from './result';
 import { siteOf } from './site';
 import { readAmazon } from './sites/amazon';
+import { readInstagram } from './sites/instagram';
 import { readTabelog } from './sites/tabelog';
 import { readWatchPage } from './sites/youtube-page';
 import { descriptionOf, titleOf } from './title';
@@ -17,6 +18,7 @@ import { isWallAddress, showsWall } from './walls';
 
 const SITE_READERS = new Map<string, (page: Page) => Partial<Preview>>([
   ['amazon', readAmazon],
+  ['instagram', readInstagram],
   ['tabelog', readTabelog],
   ['youtube', readWatchPage],
 ]);

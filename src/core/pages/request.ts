@@ -1,5 +1,6 @@
 import type { URL } from 'whatwg-url-minimum';
 import type { Language } from '../language';
+import { LINK_PREVIEW_USER_AGENT } from '../links/user-agent';
 import type { Http, HttpFailure, HttpResponse } from '../ports';
 import type { FetchProblem, Preview } from './result';
 
@@ -18,7 +19,12 @@ export const getIn =
   (language: Language, http: Http): Get =>
   (url, headers) =>
     http.get(url, {
-      headers: { Accept: 'text/html,*/*;q=0.8', 'Accept-Language': ACCEPTED_LANGUAGES[language], ...headers },
+      headers: {
+        'User-Agent': LINK_PREVIEW_USER_AGENT,
+        Accept: 'text/html,*/*;q=0.8',
+        'Accept-Language': ACCEPTED_LANGUAGES[language],
+        ...headers,
+      },
       timeoutMs: TIMEOUT_MS,
       maxBytes: MAX_BYTES,
     });

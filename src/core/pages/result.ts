@@ -37,7 +37,7 @@ export type FetchProblem =
   | 'refused'
   | 'too-large'
   | 'too-many-redirects'
-  /** Neither a page with a title, a picture nor a PDF. */
+  /** Neither a page with a title or a picture, nor itself a picture or a PDF. */
   | 'unreadable';
 
 /** `resolvedUrl` is where a short link led, never a wall's own address; otherwise it is the link that was asked for. */

@@ -1,4 +1,4 @@
-import { decodeHTML } from 'entities/decode';
+import { decodeHTMLStrict } from 'entities/decode';
 import { oneLine } from '../text/tidy';
 import { metaValue } from './html/outline';
 import type { Page } from './html/page';
@@ -14,9 +14,12 @@ const WORK = /(?:Article|Posting|Recipe|Product|Event|VideoObject)$/;
 export const titleParts = (title: string): string[] =>
   oneLine(title.slice(0, LONGEST_TITLE)).split(SEPARATOR).filter(Boolean);
 
-/** The first of these meta values that says something. Many sites escape them twice. */
+/**
+ * Those of these meta values that say something. Many sites escape them twice, so they are decoded once more, but only
+ * where a semicolon shows an entity: "Coffee&notes" has no `&not` in it.
+ */
 const stated = (page: Page, ...names: string[]): string[] =>
-  names.map((name) => decodeHTML(metaValue(page, name) ?? '')).filter((text) => text && !UNFILLED.test(text));
+  names.map((name) => decodeHTMLStrict(metaValue(page, name) ?? '')).filter((text) => text && !UNFILLED.test(text));
 
 /** A short title, such as "Menu", means little without the site's name, and keeps it. */
 function withoutSiteName(title: string, siteName: string): string {
@@ -35,6 +38,8 @@ export function titleOf(page: Page): string {
   return withoutSiteName(title, siteName);
 }
 
+export const descriptionsOf = (page: Page): string[] =>
+  stated(page, 'og:description', 'description', 'twitter:description');
+
 export const descriptionOf = (page: Page): string =>
-  stated(page, 'og:description', 'description', 'twitter:description')[0] ??
-  textOf(page.things.find((thing) => hasType(thing, WORK))?.description);
+  descriptionsOf(page)[0] ?? textOf(page.things.find((thing) => hasType(thing, WORK))?.description);

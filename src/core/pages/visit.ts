@@ -1,5 +1,6 @@
 import type { URL } from 'whatwg-url-minimum';
 import { isMapLink } from '../links/map/read';
+import { isSiteId, linkIdentity } from '../links/identity';
 import { isShortLink, sourceKindOf } from '../links/source';
 import { parseWebUrl } from '../links/url';
 import type { HttpResponse } from '../ports';
@@ -9,6 +10,7 @@ import type { Page } from './html/page';
 import { openPage, readPage } from './read-page';
 import { problemOfFailure, problemOfStatus, type Get, type Landing } from './request';
 import { isFrontPage, siteOf } from './site';
+import { searchPreview } from './sites/google-search';
 import { titleParts } from './title';
 import { behindWall, isDetour, isWallAddress } from './walls';
 
@@ -24,7 +26,8 @@ const MOST_FORWARDS = 3;
 /** On a site that we know, an address names its content even when the content was withheld. */
 function namedContent(url: URL | null): URL | undefined {
   if (!url || isWallAddress(url)) return undefined;
-  return isMapLink(url.href) || (sourceKindOf(url.href) !== 'web' && !isFrontPage(url)) ? url : undefined;
+  const isNamed = isMapLink(url.href) || isSiteId(linkIdentity(url.href)) || searchPreview(url);
+  return isNamed || (sourceKindOf(url.href) !== 'web' && !isFrontPage(url)) ? url : undefined;
 }
 
 /** What it means that a request was sent somewhere else than to its content, if it was. */
@@ -56,6 +59,8 @@ function readResponse({ status, contentType, bytes }: HttpResponse, url: URL): L
 
   const page = openPage(bytes, url, contentType);
   const preview = readPage(page);
+  // A map's shell is all that it ever serves, so it is no wall that may lift.
+  if (!problem && !preview && isMapLink(url.href)) return { problem: 'unreadable', at: url };
   if (problem || !preview) return { problem: (preview && problem) ?? 'wall', at: namedContent(url) };
   const forward = forwardOf(page);
   if (forward) return { forward };
@@ -65,7 +70,9 @@ function readResponse({ status, contentType, bytes }: HttpResponse, url: URL): L
   ) {
     return { problem: 'not-found' };
   }
-  return preview.title ? { preview, at: url } : { problem: 'unreadable', at: namedContent(url) };
+  // On a big site's untitled shell, a picture that was not declared for sharing is only a part of the frame.
+  const isPictured = preview.imageUrls.length > 0 && (page.meta.has('og:image') || sourceKindOf(url.href) === 'web');
+  return preview.title || isPictured ? { preview, at: url } : { problem: 'unreadable', at: namedContent(url) };
 }
 
 /** Requests a link and reads whatever it leads to. */

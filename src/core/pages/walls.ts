@@ -1,13 +1,12 @@
-import { nameKey } from '../text/fold';
 import type { URL } from 'whatwg-url-minimum';
-import { sourceKindOf } from '../links/source';
 import { parseWebUrl } from '../links/url';
 import { metaValue } from './html/outline';
 import type { Page } from './html/page';
-import { isFrontPage, siteOf } from './site';
+import { isShell } from './shells';
+import { subdomainOf } from './site';
 import { titleParts } from './title';
 
-const WALL_HOST = /^(?:consent|guce|login|signin|accounts|auth|sso|captcha)\.[^.]+\.(?!(?:uk|jp|au|kr|nz|br)$)/;
+const WALL_SUBDOMAIN = /^(?:consent|guce|login|signin|accounts|auth|sso|captcha)(?:\.|$)/;
 const LOGIN = '(?:log[-_]?[io]n|sign[-_]?(?:in|up)|authwall|(?:validate)?captcha)';
 /** A login page's whole path, which an article about logging in does not have. */
 const WALL_PATH = new RegExp(
@@ -30,7 +29,8 @@ const CHECK_MARK = /_cf_chl_opt|captcha-delivery\.com|id="px-captcha"|\/errors\/
 const LARGEST_CHECK = 100_000;
 
 /** Whether an address is a login, consent or robot-check page's. Their titles are localised; their addresses are not. */
-export const isWallAddress = (url: URL): boolean => WALL_HOST.test(url.hostname) || WALL_PATH.test(url.pathname);
+export const isWallAddress = (url: URL): boolean =>
+  WALL_SUBDOMAIN.test(subdomainOf(url)) || WALL_PATH.test(url.pathname);
 
 /** The page to which a wall would let its visitor go on. */
 export function behindWall(wall: URL): URL | null {
@@ -46,20 +46,12 @@ export function isDetour(asked: URL, landed: URL): boolean {
   return (hasNoSlug && DETOUR_PATH.test(landed.pathname)) || behindWall(landed)?.pathname === asked.pathname;
 }
 
-/** The empty frame that a big site serves in place of a post, titled with nothing but its own name or slogan. */
-function isShell(page: Page, title: string): boolean {
-  if (sourceKindOf(page.url.href) === 'web' || isFrontPage(page.url)) return false;
-  const names = [siteOf(page.url), page.url.hostname.replace(/^www\./, ''), 'x', 'x.com'].map(nameKey);
-  const [lead = '', ...rest] = titleParts(title).map(nameKey);
-  return (title !== '' && names.includes(lead) && rest.length === 0) || (lead === 'tiktok' && names.includes(lead));
-}
-
 /** Whether what a page shows is a wall, whatever its address. */
 export function showsWall(page: Page, title: string): boolean {
   const parts = titleParts(title);
   const isPost = /article|video|music|product|book/.test(metaValue(page, 'og:type') ?? '');
   if (!isPost && parts.length <= 2 && parts.some((part) => LOGIN_TITLE.test(part))) return true;
-  if (isShell(page, title)) return true;
+  if (isShell(page.url, title)) return true;
   // A page that was made to be shared is no check, even if it is a song called "Just a Moment".
   if (page.meta.has('og:image') && page.meta.has('og:title')) return false;
   const { raw } = page.source;

@@ -12,7 +12,8 @@ async function readBody(response: Response, url: string, maxBytes: number): Prom
     if (size > maxBytes) return { failure: 'too-large', url, contentType };
     chunks.push(chunk);
   }
-  return { status: response.status, url, contentType, bytes: new Uint8Array(Buffer.concat(chunks)) };
+  const retryAfter = response.headers.get('retry-after') ?? undefined;
+  return { status: response.status, url, contentType, retryAfter, bytes: new Uint8Array(Buffer.concat(chunks)) };
 }
 
 async function exchange(link: string, request: RequestInit, options: HttpOptions): Promise<HttpResponse | HttpFailure> {

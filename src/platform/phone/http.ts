@@ -31,9 +31,10 @@ function exchange(url: string, json: string | null, options: HttpOptions): Promi
     };
     request.onload = () => {
       const bytes = new Uint8Array(request.response as ArrayBuffer);
+      const retryAfter = request.getResponseHeader('Retry-After') ?? undefined;
       // On Android, progress counts compressed bytes.
       if (bytes.length > options.maxBytes) finish({ failure: 'too-large', ...source() });
-      else finish({ status: request.status, bytes, ...source() });
+      else finish({ status: request.status, retryAfter, bytes, ...source() });
     };
     request.ontimeout = () => finish({ failure: 'timeout' });
     // Android reports its whole-call timeout as a plain error.

@@ -6,6 +6,8 @@ test.each([
   ['Tea Room', '1 Chome-2-3 Uji, Kyoto 611-0021'],
   ['21 Grams', '4 High Street, Bath'],
   ['茶房つき', '〒611-0021 京都府宇治市宇治1-2'],
+  ['12 Monkeys', ''],
+  ['', '4 High Street'],
   ['', '4 High Street, Bath'],
   ['', 'Teestraße 4, 10115 Berlin'],
   ['', 'GQ66+22 Uji, Kyoto'],

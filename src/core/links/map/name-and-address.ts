@@ -1,4 +1,5 @@
 import type { StatedPlace } from '../../model';
+import { looksLikeAddress } from '../../text/address';
 
 const JAPANESE_ADDRESS =
   /^(?:(?:日本|Japan)[、,] ?)?(?:〒|(?:東京都|北海道|京都府|大阪府|[一-龠]{2,3}県)\S{1,8}[市区町村郡])/;
@@ -6,6 +7,7 @@ const POSTCODE_OR_COUNTRY = /^(?:(?:日本|Japan)[、,]?)?〒?(?:\d{3}-?\d{4})?$
 const BLOCK_NUMBER = /(?:\d|丁目|\d番地?|\d号)$/;
 const BUILDING_OR_FLOOR = /(?:^B\d|\dF|階|\d号室?|ビル|ビルディング)$/i;
 const STREET_ADDRESS = /^\d+[a-z]?(?:[-−/]\d+)* \S|^\d+(?:[-−]\d+)*$|^[2-9CFGHJMPQRVWX]{4,6}\+\w{2,3}\b/i;
+const NUMBER_THEN_WORDS = /^\d+ \p{L}[^,]*$/u;
 const STREET_THEN_NUMBER = /(?:stra(?:ß|ss)e|straat|gracht|weg|gatan|gade|^(?:via|calle|rua|avenida) .+),? \d+[a-z]?$/i;
 const NUMBERED_STREET = /^\d+\S* \p{L}{2,}\S* \p{L}|^\d+ Chome|^\d+(?:[-−]\d+)+ /iu;
 
@@ -42,6 +44,9 @@ export function splitNameAndAddress(text: string): StatedPlace {
     .join(' ')
     .replace(/[,、]$/, '');
   if (name && (comma < 0 || comma >= name.length)) return { name, address: words.slice(at).join(' ') };
+
+  // "11 Tigers" names no street, and no town follows it.
+  if (NUMBER_THEN_WORDS.test(text) && !looksLikeAddress(text)) return { name: text };
 
   const [head, rest] = comma < 0 ? [text, ''] : [text.slice(0, comma), text.slice(comma + 2)];
   // "21 Club, 21 West 52nd Street" starts like an address, but another follows.

@@ -1,5 +1,5 @@
 /** Reads single elements out of a page without parsing the rest of it. */
-import { decodeHTML } from 'entities/decode';
+import { decodeHTMLStrict } from 'entities/decode';
 import { oneLine } from '../../text/tidy';
 import { attributesAt } from './elements';
 import type { Source } from './source';
@@ -17,7 +17,7 @@ export function linesOf(html: string): string[] {
   const text = html.includes('<')
     ? html.replace(SCRIPT, '').replace(LINE_BREAK, '\n').replace(CELL_END, ' ').replace(TAG, '')
     : html;
-  return decodeHTML(text).split('\n').map(oneLine).filter(Boolean);
+  return decodeHTMLStrict(text).split('\n').map(oneLine).filter(Boolean);
 }
 
 /** The markup of the element that starts at `from`, on one line: a line break in a page's source is only a space. */

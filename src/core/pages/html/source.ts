@@ -1,4 +1,5 @@
 import { getBOMEncoding, isomorphicDecode, legacyHookDecode, normalizeEncoding } from '@exodus/bytes/encoding.js';
+import { detectEncoding } from '../../text/decode';
 
 /** A page's markup, in which tags can be searched for before any text is decoded. */
 export interface Source {
@@ -18,8 +19,9 @@ function encodingOf(bytes: Uint8Array, contentType: string): string {
   if (sent) return sent;
   const start = isomorphicDecode(bytes.subarray(0, DECLARATION_BYTES));
   const declared = normalizeEncoding(DECLARED_CHARSET.exec(start)?.[1] ?? '');
+  if (!declared) return detectEncoding(bytes);
   // A declaration that could be read as ASCII is not in UTF-16, whatever it says.
-  return declared && !declared.startsWith('utf-16') ? declared : 'utf-8';
+  return declared.startsWith('utf-16') ? 'utf-8' : declared;
 }
 
 export function sourceOf(bytes: Uint8Array, contentType: string): Source {

@@ -1,4 +1,4 @@
-import { decodeHTML } from 'entities/decode';
+import { decodeHTMLStrict } from 'entities/decode';
 import { oneLine } from '../../text/tidy';
 
 /** Something that a page describes in schema.org's terms, whether by JSON-LD, microdata or RDFa. */
@@ -20,7 +20,7 @@ export const thingsOf = (value: unknown): Thing[] => valuesOf(value).filter(isTh
 export function textOf(value: unknown): string {
   const [first] = valuesOf(value);
   const text = isThing(first) ? (first['@value'] ?? first.name) : first;
-  return typeof text === 'string' || typeof text === 'number' ? oneLine(decodeHTML(String(text))) : '';
+  return typeof text === 'string' || typeof text === 'number' ? oneLine(decodeHTMLStrict(String(text))) : '';
 }
 
 /** Whether any of its types matches, once the vocabulary's prefix is left out. */

@@ -21,12 +21,13 @@ export async function askOembed(
 ): Promise<Outcome> {
   const answer = await get(endpoint + encodeURIComponent(link), { Accept: 'application/json' });
   if ('failure' in answer) return { problem: problemOfFailure(answer) };
-  const problem = problemOfStatus(answer.status);
+  // TikTok answers 400 for a post that is deleted or private.
+  const problem = answer.status === 400 ? 'not-found' : problemOfStatus(answer.status);
   if (problem) return { problem };
   const embed = v.safeParse(Embed, legacyHookDecode(answer.bytes, 'utf-8'));
   if (!embed.success) return { problem: 'unreadable' };
   const { title, description, author } = words(embed.output);
   const thumbnail = parseWebUrl(embed.output.thumbnail_url);
-  if (!title) return { problem: 'unreadable' };
+  if (!title && !thumbnail) return { problem: 'unreadable' };
   return { preview: { title, description, author, imageUrls: thumbnail ? [thumbnail.href] : [], place: null } };
 }

@@ -21,6 +21,18 @@ describe('Instagram', () => {
     });
   });
 
+  test.each(['og:description', 'description', 'twitter:description'])(
+    'the whole caption may be in %s',
+    async (name) => {
+      const wrapped = (caption: string) => `9 likes, 2 comments - tsuki on March 3, 2026: "${caption}"`;
+      const cut = { 'og:description': wrapped('Plum…'), description: wrapped('Plum ta…') };
+      serve({
+        [reel]: page(meta({ 'og:title': 'Tsuki on Instagram', ...cut, [name]: wrapped('Plum tart in Yanaka') })),
+      });
+      expect(await preview(reel)).toMatchObject({ preview: { description: 'Plum tart in Yanaka' } });
+    },
+  );
+
   test.each([
     ['🍑🍑', 'Tsuki'],
     ['#plum #tart', '#plum #tart'],
@@ -118,9 +130,68 @@ describe('TikTok', () => {
     });
   });
 
+  test('a post that is deleted or private is gone, though its page is the usual shell', async () => {
+    serve({ 'https://www.tiktok.com/oembed': page('', 400), [video]: shell });
+    expect(await preview(video)).toEqual({ resolvedUrl: video, problem: 'not-found' });
+  });
+
   test('an expired short link is not the front page', async () => {
     serve({ [short]: redirect('https://www.tiktok.com/?_r=1'), 'https://www.tiktok.com/': shell });
     expect(await preview(short)).toEqual({ resolvedUrl: short, problem: 'not-found' });
+  });
+});
+
+describe('Pinterest', () => {
+  const pin = 'https://www.pinterest.com/pin/123/';
+  const endpoint = 'https://www.pinterest.com/oembed.json';
+  const [small, large] = ['https://i.pinimg.com/236x/a.jpg', 'https://i.pinimg.com/736x/a.jpg'];
+  const embed = (title: string) => oembed(pin, { title, author_name: 'Tsuki', thumbnail_url: small });
+  const shell = page('<title>Pinterest</title>');
+
+  test('the title comes from oEmbed, and the larger picture from the page', async () => {
+    serve({ [endpoint]: embed('Plum tart'), [pin]: page(meta({ 'og:title': 'Tart | Ideas', 'og:image': large })) });
+    expect(await preview('https://jp.pinterest.com/pin/plum-tart--123/?sender=1')).toMatchObject({
+      preview: { title: 'Plum tart', author: 'Tsuki', imageUrls: [large] },
+    });
+  });
+
+  test('a short link that leads to a shell is asked of oEmbed', async () => {
+    serve({ 'https://pin.it/1a': redirect(`${pin}sent/`), [endpoint]: embed('Plum tart'), [`${pin}*`]: shell });
+    expect(await preview('https://pin.it/1a')).toMatchObject({
+      resolvedUrl: `${pin}sent/`,
+      preview: { title: 'Plum tart', imageUrls: [small] },
+    });
+  });
+
+  test('a pin with no title keeps its picture', async () => {
+    serve({ [endpoint]: embed(' '), [pin]: shell });
+    expect(await preview(pin)).toMatchObject({ preview: { title: null, imageUrls: [small] } });
+  });
+});
+
+describe('Google Search', () => {
+  const search = 'https://www.google.com/search?kgmid=/g/1a&q=Kissa+Tsuki';
+
+  test('is titled with its words, with no request', async () => {
+    expect(await preview(search)).toMatchObject({ preview: { title: 'Kissa Tsuki' } });
+  });
+
+  test('is found behind a short link', async () => {
+    serve({
+      'https://share.google/1a': redirect(search),
+      'https://www.google.com/search': page('<title>Google Search</title>'),
+    });
+    expect(await preview('https://share.google/1a')).toMatchObject({
+      resolvedUrl: search,
+      preview: { title: 'Kissa Tsuki' },
+    });
+  });
+});
+
+test('a page with a picture and no title keeps the picture', async () => {
+  serve({ 'https://tsuki.example/a': page(meta({ 'og:image': '/a.jpg' })) });
+  expect(await preview('https://tsuki.example/a')).toMatchObject({
+    preview: { title: null, imageUrls: ['https://tsuki.example/a.jpg'] },
   });
 });
 

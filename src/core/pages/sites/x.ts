@@ -12,12 +12,6 @@ const MEDIA_LINK = /pic\.(?:twitter|x)\.com\/\w+/g;
 const BYLINE = /^(?:Xユーザーの)?(.+?) ?[(（]@\w+[)）]/;
 const QUOTED_IN_TITLE = /^(.{1,100}?) on (?:X|Twitter): ["“](.*?)["”]?(?: \/ (?:X|Twitter))?$/;
 
-/** X serves its og tags only to a client that says it is a program. */
-export const asBot =
-  (get: Get): Get =>
-  (url, headers) =>
-    get(url, { 'User-Agent': 'SavedPlacesBot/1.0 (link preview)', ...headers });
-
 function textOfPost(html: string): string {
   const start = html.search(/<p[\s>]/);
   return start < 0 ? '' : plainText(html.slice(start).split('</p>', 1)[0] ?? '');
@@ -32,7 +26,7 @@ async function readPost(get: Get, link: string, url: URL): Promise<Outcome> {
   });
   if (!hasMedia || 'problem' in outcome) return outcome;
   // oEmbed has no picture.
-  const page = await visit(asBot(get), url);
+  const page = await visit(get, url);
   return 'preview' in page ? { preview: { ...outcome.preview, imageUrls: page.preview.imageUrls } } : outcome;
 }
 
