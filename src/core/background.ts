@@ -1,15 +1,14 @@
 import type { Table } from './database/schema';
 import { createChore, type Chore } from './chore';
-import { makeAllDue } from './library/fetch-jobs';
 import { createFetchQueue } from './saving/fetch-queue';
 import { cacheEntitlement, refreshEntitlement } from './access/subscription';
-import { transact, type Core } from './core';
+import type { Core } from './core';
 import { measureImages } from './library/image-shapes';
 import { sweepImages } from './library/images';
 import { failInterruptedCalls } from './organize/backend-call';
 import { queueReading, readChanged } from './organize/suggest';
 import { admitWaiting } from './saving/waiting';
-import { runFetchJob } from './saving/fetching';
+import { retryOnNewConnection, runFetchJob } from './saving/fetching';
 import { lookUpPlaces } from './places/geocoding';
 
 const ENTITLEMENT_REFRESH_MS = 3_600_000;
@@ -32,7 +31,7 @@ export function startBackgroundWork(core: Core): Pick<Chore, 'idle' | 'stop'> {
   const admitting = chore(() => admitWaiting(core));
   const sweeping = chore(() => sweepImages(core));
   const recovering = chore(() => failInterruptedCalls(core));
-  const reconnecting = chore(() => transact(core, 'free', ({ tx }) => makeAllDue(tx)));
+  const reconnecting = chore(() => retryOnNewConnection(core));
   const geocoding: Chore = chore(async () => {
     const state = await lookUpPlaces(core);
     // By a timer, so that screens get their turn between batches.

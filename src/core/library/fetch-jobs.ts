@@ -1,14 +1,15 @@
+import { sql } from 'kysely';
 import type { Db, FetchJobsTable } from '../database/schema';
 import { anyOf, insertRows } from '../database/bulk';
 import { hostOf } from '../links/url';
 import type { Instant } from '../model';
+import type { PoliteClient } from './host-pauses';
 import type { Link } from './link';
 
 export type FetchJob = FetchJobsTable;
 
 /** The waits before each further try after a transient fault. After the last, only Retry asks again. */
 const BACK_OFF_MS = [15_000, 60_000, 300_000, 1_800_000, 10_800_000];
-export const LONGEST_WAIT_MS = Math.max(...BACK_OFF_MS);
 
 export function jobFor(linkId: number, { url, wanted, imageUrls, added }: Link): FetchJob | null {
   if (!wanted) return null;
@@ -34,10 +35,22 @@ export async function dropOutdatedJobs(db: Db, linkIds: readonly number[]): Prom
     .execute();
 }
 
-/** The same job, put off; null once it has had all its tries. */
-export function postponed(job: FetchJob, now: Instant): FetchJob | null {
-  const wait = BACK_OFF_MS[job.attempts];
-  return wait === undefined ? null : { ...job, attempts: job.attempts + 1, dueAt: now + wait };
+/**
+ * Records a try, and puts the job off if it met a transient fault and has tries left. Says whether it did. Being told
+ * to wait uses up no try.
+ */
+export async function recordTry(
+  db: Db,
+  job: FetchJob,
+  client: PoliteClient,
+  transient: boolean,
+  now: Instant,
+): Promise<boolean> {
+  const pausedUntil = await client.record(db, job.host, transient);
+  const wait = transient ? BACK_OFF_MS[job.attempts] : undefined;
+  if (pausedUntil !== null) await reschedule(db, { ...job, dueAt: pausedUntil });
+  else if (wait !== undefined) await reschedule(db, { ...job, attempts: job.attempts + 1, dueAt: now + wait });
+  return pausedUntil !== null || wait !== undefined;
 }
 
 /** Changes when, and how urgently, a link's job is run. */
@@ -48,6 +61,7 @@ export async function reschedule(
   await db.updateTable('fetchJobs').set({ priority, attempts, dueAt }).where('linkId', '=', linkId).execute();
 }
 
+/** An import waits out its host's pause. The user's own save is run, so that it can say at once that the site is busy. */
 export function readDueJob(
   db: Db,
   now: Instant,
@@ -61,23 +75,30 @@ export function readDueJob(
     .where('dueAt', '<=', now)
     .where('host', 'not in', anyOf(busy.hosts))
     .where('linkId', 'not in', anyOf(busy.linkIds))
+    .$if(priority === 1, (query) =>
+      query.where('host', 'not in', db.selectFrom('hostPauses').select('host').where('until', '>', now)),
+    )
     .orderBy('dueAt')
     .limit(1)
     .executeTakeFirst();
 }
 
-/** When the first job that is not yet due will be. */
+/** When a job next falls due, or a host's pause ends. */
 export async function readNextDueAt(db: Db, now: Instant): Promise<Instant | null> {
-  const { dueAt } = await db
-    .selectFrom('fetchJobs')
-    .select((eb) => eb.fn.min<Instant | null>('dueAt').as('dueAt'))
-    .where('priority', 'in', [0, 1])
-    .where('dueAt', '>', now)
-    .executeTakeFirstOrThrow();
-  return dueAt;
+  const { rows } = await sql<{ at: Instant | null }>`
+    select min(at) as at from (
+      select min(dueAt) as at from fetchJobs where priority in (0, 1) and dueAt > ${now}
+      union all select min(until) from hostPauses where until > ${now}
+    )`.execute(db);
+  return rows[0]?.at ?? null;
 }
 
-/** A new connection is a reason to try again what failed on the old one. */
+/** Has the jobs that were put off tried again now. Each gets its last try back, so that an early one uses up none. */
 export async function makeAllDue(db: Db): Promise<void> {
-  await db.updateTable('fetchJobs').set({ dueAt: 0 }).where('priority', 'in', [0, 1]).where('dueAt', '>', 0).execute();
+  await db
+    .updateTable('fetchJobs')
+    .set({ dueAt: 0, attempts: sql`max(attempts - 1, 0)` })
+    .where('priority', 'in', [0, 1])
+    .where('dueAt', '>', 0)
+    .execute();
 }

@@ -1,5 +1,6 @@
 /** The proportions of stored pictures, so that a card has its height before its picture is drawn. */
 import { imageDimensionsFromData } from 'image-dimensions';
+import { attempt } from '../attempts';
 import { transact, type Core } from '../core';
 import { anyOf, insertRows } from '../database/bulk';
 import type { Db, Schema } from '../database/schema';
@@ -27,9 +28,20 @@ export async function measureImages(core: Core): Promise<boolean> {
     .limit(AT_ONCE)
     .execute();
   if (rows.length === 0) return false;
-  const shapes: ImageShape[] = [];
-  for (const { name } of rows) shapes.push(shapeOf(name, await core.images.read(name).catch(() => null)));
-  await transact(core, 'free', ({ tx }) => writeShapes(tx, shapes));
+  const store = (shapes: ImageShape[]): Promise<void> => transact(core, 'free', ({ tx }) => writeShapes(tx, shapes));
+  async function measure(names: readonly string[]): Promise<void> {
+    const shapes: ImageShape[] = [];
+    for (const name of names) shapes.push(shapeOf(name, await core.images.read(name).catch(() => null)));
+    await store(shapes);
+  }
+  const giveUp = (names: readonly string[]): Promise<void> => store(names.map((name) => shapeOf(name, null)));
+  await attempt(
+    core,
+    'shape',
+    rows.map(({ name }) => name),
+    measure,
+    giveUp,
+  );
   return true;
 }
 

@@ -1,7 +1,11 @@
+import { attempt } from '../attempts';
 import { anyOf } from '../database/bulk';
 import type { Db } from '../database/schema';
+import { LINK_PREVIEW_USER_AGENT } from '../links/user-agent';
+import { hostOf } from '../links/url';
 import { compare } from '../lists';
 import { changeLink } from './change-link';
+import { openPoliteClient, type PoliteClient } from './host-pauses';
 import { removeUnusedShapes, shapeOf, writeShapes } from './image-shapes';
 import type { Link } from './link';
 import { readLinks } from './read-items';
@@ -10,7 +14,7 @@ import { reading, transact, type Core } from '../core';
 const IMAGE_REQUEST = {
   timeoutMs: 10_000,
   maxBytes: 15_000_000,
-  headers: { Accept: 'image/jpeg,image/png,image/webp' },
+  headers: { 'User-Agent': LINK_PREVIEW_USER_AGENT, Accept: 'image/jpeg,image/png,image/webp' },
 };
 
 /** The files that the library needs: all of them, or those among `names`. */
@@ -72,13 +76,14 @@ export async function storeImage(core: Core, linkUrl: string, url: string, bytes
   }
 }
 
-/** `transient` says whether a picture that could not be had is worth asking for again. */
-export async function downloadImage(
-  core: Core,
-  linkUrl: string,
-  url: string,
-): Promise<{ name: string | null; transient: boolean }> {
-  const response = await core.http.get(url, IMAGE_REQUEST);
+interface Download {
+  name: string | null;
+  /** Whether a picture that could not be had is worth asking for again. */
+  transient: boolean;
+}
+
+async function requestImage(core: Core, client: PoliteClient, linkUrl: string, url: string): Promise<Download> {
+  const response = await client.get(url, IMAGE_REQUEST);
   if ('failure' in response)
     return {
       name: null,
@@ -88,10 +93,24 @@ export async function downloadImage(
   return { name: await storeImage(core, linkUrl, url, response.bytes), transient: false };
 }
 
+/** A picture that keeps ending the app is taken off its link, so that neither a cover nor Detail asks for it again. */
+export function downloadImage(core: Core, client: PoliteClient, linkUrl: string, url: string): Promise<Download> {
+  async function giveUp(): Promise<Download> {
+    const without = (link: Link): Link => ({ ...link, imageUrls: link.imageUrls.filter((each) => each !== url) });
+    await transact(core, 'free', ({ tx }) => changeLink(core, tx, linkUrl, without));
+    return { name: null, transient: false };
+  }
+  return attempt(core, 'picture', [`${linkUrl} ${url}`], () => requestImage(core, client, linkUrl, url), giveUp);
+}
+
 export const readImageUri = reading([], (core, name: string) => core.images.uri(name));
 
 /** The stored copy of one of a link's pictures, downloaded now if this is its first showing. Null if it cannot be had. */
 export const loadImage = reading([], async (core, linkUrl: string, url: string): Promise<string | null> => {
   const stored = nameIn((await readLinks(core.db, [linkUrl]))[0], url);
-  return stored ?? (core.online.get() ? (await downloadImage(core, linkUrl, url)).name : null);
+  if (stored || !core.online.get()) return stored;
+  const client = await openPoliteClient(core);
+  const { name, transient } = await downloadImage(core, client, linkUrl, url);
+  if (transient) await transact(core, 'free', ({ tx }) => client.record(tx, hostOf(url), true));
+  return name;
 });

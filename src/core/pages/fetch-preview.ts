@@ -93,7 +93,7 @@ function withinLimits(preview: Preview): Preview {
 }
 
 /** Reads what a link shows. It never rejects: whatever goes wrong is the result's `problem`. */
-export async function fetchPreview(http: Http, url: string, language: Language): Promise<FetchResult> {
+export async function fetchPreview(http: Pick<Http, 'get'>, url: string, language: Language): Promise<FetchResult> {
   const link = parseWebUrl(url);
   if (!link) return { resolvedUrl: url, problem: 'refused' };
   const asked = unwrapped(link);

@@ -16,7 +16,7 @@ const MAX_BYTES = 6_500_000;
 const ACCEPTED_LANGUAGES: Record<Language, string> = { en: 'en,ja;q=0.8,*;q=0.5', ja: 'ja,en;q=0.8,*;q=0.5' };
 
 export const getIn =
-  (language: Language, http: Http): Get =>
+  (language: Language, http: Pick<Http, 'get'>): Get =>
   (url, headers) =>
     http.get(url, {
       headers: {

@@ -1,11 +1,12 @@
 /** The look-ups that no user asks for: a pin for each address, and an area for each pin. */
 import { sql } from 'kysely';
+import { attempt } from '../attempts';
 import { transact, type Core } from '../core';
 import { writeArea } from '../library/cities';
 import { changed } from '../library/item';
 import { readItems } from '../library/read-items';
 import { writeItems } from '../library/write-items';
-import type { Pin } from '../model';
+import type { Area, Pin } from '../model';
 import { withPinOfAddress } from './address-pin';
 
 const AT_ONCE = 50;
@@ -13,17 +14,43 @@ const AT_ONCE = 50;
 /** `unavailable` means that the gazetteer is out of reach, as in a browser that is offline before it has stored it. */
 type State = 'done' | 'more' | 'unavailable';
 
-async function lookUpEach<Row, Found>(
+/** Looks a batch of rows up and stores what was found. One that keeps ending the app is stored as not found. */
+async function lookUpEach<Row extends { id: string }, Found>(
+  core: Core,
+  job: string,
   rows: Row[],
-  lookUp: (row: Row) => Promise<Found>,
-): Promise<[Row, Found][] | null> {
-  const found: [Row, Found][] = [];
-  try {
-    for (const row of rows) found.push([row, await lookUp(row)]);
-    return found;
-  } catch {
-    return null;
-  }
+  lookUp: (row: Row) => Promise<Found | null>,
+  store: (found: [Row, Found | null][]) => Promise<void>,
+): Promise<State> {
+  if (rows.length === 0) return 'done';
+  // A browser's first download of the gazetteer is long, and leaving during it is no row's fault.
+  if (
+    !(await core.gazetteer.edition().then(
+      () => true,
+      () => false,
+    ))
+  )
+    return 'unavailable';
+
+  const answering =
+    (answer: typeof lookUp) =>
+    async (ids: readonly string[]): Promise<State> => {
+      const found: [Row, Found | null][] = [];
+      try {
+        for (const row of rows.filter(({ id }) => ids.includes(id))) found.push([row, await answer(row)]);
+      } catch {
+        return 'unavailable';
+      }
+      await store(found);
+      return 'more';
+    };
+  return attempt(
+    core,
+    job,
+    rows.map(({ id }) => id),
+    answering(lookUp),
+    answering(async () => null),
+  );
 }
 
 async function geocodeAddresses(core: Core): Promise<State> {
@@ -34,10 +61,16 @@ async function geocodeAddresses(core: Core): Promise<State> {
     .orderBy('createdAt', 'desc')
     .limit(AT_ONCE)
     .execute();
-  if (rows.length === 0) return 'done';
-  const found = await lookUpEach(rows, ({ address }) => core.gazetteer.geocode(address ?? ''));
-  if (!found) return 'unavailable';
+  return lookUpEach(
+    core,
+    'geocode',
+    rows,
+    ({ address }) => core.gazetteer.geocode(address ?? ''),
+    (found) => storePins(core, found),
+  );
+}
 
+async function storePins(core: Core, found: [{ id: string; address: string | null }, Pin | null][]): Promise<void> {
   const pins = new Map<string | null, Pin | null>(
     found.map(([{ address }, place]) => [
       address,
@@ -48,7 +81,7 @@ async function geocodeAddresses(core: Core): Promise<State> {
     const changes = (
       await readItems(
         tx,
-        rows.map(({ id }) => id),
+        found.map(([{ id }]) => id),
       )
     ).flatMap((item) => {
       // An address that was edited during the look-up waits for the next round.
@@ -57,7 +90,6 @@ async function geocodeAddresses(core: Core): Promise<State> {
     });
     await writeItems(tx, changes, core.newId);
   });
-  return 'more';
 }
 
 async function nameAreas(core: Core): Promise<State> {
@@ -70,10 +102,16 @@ async function nameAreas(core: Core): Promise<State> {
     .limit(AT_ONCE)
     .$narrowType<Pin>()
     .execute();
-  if (rows.length === 0) return 'done';
-  const found = await lookUpEach(rows, ({ id, ...pin }) => core.gazetteer.areaAt(pin));
-  if (!found) return 'unavailable';
+  return lookUpEach(
+    core,
+    'area',
+    rows,
+    ({ id, ...pin }) => core.gazetteer.areaAt(pin),
+    (found) => storeAreas(core, found),
+  );
+}
 
+async function storeAreas(core: Core, found: [Pin & { id: string }, Area | null][]): Promise<void> {
   await transact(core, 'free', async ({ tx }) => {
     for (const [{ precision, ...row }, area] of found) {
       const unmoved = tx
@@ -84,7 +122,6 @@ async function nameAreas(core: Core): Promise<State> {
       if (await unmoved.executeTakeFirst()) await writeArea(tx, row.id, area);
     }
   });
-  return 'more';
 }
 
 /** A new gazetteer may know an address better, so what an earlier one answered is looked up again. */

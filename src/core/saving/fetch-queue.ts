@@ -1,7 +1,8 @@
 import type { Db } from '../database/schema';
 import type { Ports } from '../ports';
 import { createChore, type Chore } from '../chore';
-import { LONGEST_WAIT_MS, makeAllDue, readDueJob, readNextDueAt, type FetchJob } from '../library/fetch-jobs';
+import { makeAllDue, readDueJob, readNextDueAt, type FetchJob } from '../library/fetch-jobs';
+import { endPauses, LONGEST_PAUSE_MS } from '../library/host-pauses';
 
 const AT_ONCE = 4;
 /** Imports never fill the queue, so that the user's own save starts at once. */
@@ -68,8 +69,9 @@ export function createFetchQueue(
     }
     const dueAt = await readNextDueAt(db, now);
     if (dueAt === null) return;
-    if (dueAt - clock.now() <= LONGEST_WAIT_MS) return dispatcher.wakeIn(dueAt - now);
+    if (dueAt - clock.now() <= LONGEST_PAUSE_MS) return dispatcher.wakeIn(dueAt - now);
     // The clock has been set back. A timer for over 24 days would fire at once, again and again.
+    await endPauses(db, now, {});
     await makeAllDue(db);
     dispatcher.wake();
   }, onError);

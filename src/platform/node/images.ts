@@ -3,6 +3,7 @@ import { mkdirSync } from 'node:fs';
 import { readdir, readFile, rm, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { pathToFileURL } from 'node:url';
+import { checkPictureSize } from '../../core/library/picture-size';
 import type { ImageStore } from '../../core/ports';
 
 /** Pictures in a folder, for tests and benchmarks. Node has no decoder, so they keep their size. */
@@ -11,11 +12,11 @@ export function nodeImages(folder: string): ImageStore {
   const write = (name: string, bytes: Uint8Array): Promise<void> => writeFile(join(folder, name), bytes);
   return {
     write,
-    writeResized: (name, bytes) => write(name, bytes).then(() => true),
+    writeResized: async (name, bytes) => checkPictureSize(bytes) !== 'too-large' && write(name, bytes).then(() => true),
     async writePhoto(name, uri) {
       const bytes = await readFile(new URL(uri));
       const size = imageDimensionsFromData(bytes);
-      if (!size) return null;
+      if (!size || checkPictureSize(bytes, 'photo') === 'too-large') return null;
       await write(name, bytes);
       return { width: size.width, height: size.height };
     },

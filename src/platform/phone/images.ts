@@ -2,6 +2,7 @@ import { CachesDirectoryPath, exists, moveFile, read, readdir, readFile, writeFi
 import { fromBase64, toBase64 } from '@exodus/bytes/base64.js';
 import { imageDimensionsFromData } from 'image-dimensions';
 import { v4 as uuid } from 'uuid';
+import { checkPictureSize } from '../../core/library/picture-size';
 import { STORED_IMAGE_EDGE, STORED_PHOTO_EDGE, type ImageStore } from '../../core/ports';
 import { pathOf, removeIfThere } from './files';
 import shell from './specs/NativePhoneShell';
@@ -31,9 +32,12 @@ async function keep(draft: string, name: string): Promise<void> {
   await moveFile(draft, picturePath(name));
 }
 
+const headerOf = async (path: string): Promise<Uint8Array> => fromBase64(await read(path, HEADER_BYTES, 0, 'base64'));
+
 export const phoneImages: ImageStore = {
   writeResized: (name, bytes) =>
     withDraft(async (original) => {
+      if (checkPictureSize(bytes) !== 'fits') return false;
       await writeFile(original, toBase64(bytes), 'base64');
       return withDraft(async (shrunk) => {
         const isPicture = await shell.shrinkPicture(original, shrunk, STORED_IMAGE_EDGE);
@@ -45,8 +49,11 @@ export const phoneImages: ImageStore = {
     withDraft(async (shrunk) => {
       const original = decodeURIComponent(uri.replace('file://', ''));
       // The system may have cleared the picker's copy since it was picked.
-      if (!(await exists(original)) || !(await shell.shrinkPicture(original, shrunk, STORED_PHOTO_EDGE))) return null;
-      const size = imageDimensionsFromData(fromBase64(await read(shrunk, HEADER_BYTES, 0, 'base64')));
+      if (!(await exists(original))) return null;
+      // A camera's file may state its size much later, or be raw. The native side then checks it.
+      if (checkPictureSize(await headerOf(original), 'photo') === 'too-large') return null;
+      if (!(await shell.shrinkPicture(original, shrunk, STORED_PHOTO_EDGE))) return null;
+      const size = imageDimensionsFromData(await headerOf(shrunk));
       if (!size) return null;
       await keep(shrunk, name);
       return { width: size.width, height: size.height };

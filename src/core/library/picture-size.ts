@@ -1,0 +1,19 @@
+/** A small file can claim any size, and takes four bytes a pixel once decoded. Its header is asked before a decoder is. */
+import { imageDimensionsFromData } from 'image-dimensions';
+
+/** A 50-megapixel photo, which is about 200 MB decoded. */
+const MOST_PIXELS = 52_000_000;
+/** A 200-megapixel photo, in a camera's own formats, which decoders scale down as they read. */
+const MOST_CAMERA_PIXELS = 210_000_000;
+const CAMERA_FORMATS = ['jpeg', 'heic'];
+
+/** `unknown` is anything but the start of a JPEG, PNG, GIF, WebP, AVIF or HEIC file that gets as far as its size. */
+export type SizeCheck = 'fits' | 'too-large' | 'unknown';
+
+/** A `photo` is the user's own, on its way to be scaled down. Any other picture may be decoded whole. */
+export function checkPictureSize(header: Uint8Array, kind: 'picture' | 'photo' = 'picture'): SizeCheck {
+  const size = imageDimensionsFromData(header);
+  if (!size) return 'unknown';
+  const most = kind === 'photo' && CAMERA_FORMATS.includes(size.type) ? MOST_CAMERA_PIXELS : MOST_PIXELS;
+  return size.width * size.height <= most ? 'fits' : 'too-large';
+}
