@@ -1,5 +1,8 @@
 /* eslint-disable @typescript-eslint/no-non-null-assertion -- Every index is a day of the trip or a place in the atlas. */
-/** The search that gives ideas to days: ruin and recreate, over all the days at once. */
+/**
+ * The search that gives ideas to days: ruin and recreate, over all the days at once, after
+ * Christiaens and Vanden Berghe's "Slack induction by string removals".
+ */
 import { NOWHERE, type Table } from './atlas';
 import { bestOrder } from './best-order';
 import { MOST_STOPS } from '../plan';
@@ -18,9 +21,13 @@ const EMPTY_DAY_KM = 30;
 const OVERNIGHT_SHARE = 0.1;
 
 /** A count, not a time limit, so that a slow phone finds the same days. */
-const ROUNDS = 500;
-const ROUNDS_PER_IDEA = 15;
-const MOST_TAKEN_OUT = 12;
+const MOST_ROUNDS = 500;
+const ROUNDS_PER_IDEA = 12;
+/** A round tries every day, so a long trip gets fewer. */
+const DAY_ROUNDS = 4000;
+const MOST_RUNS = 3;
+const LONGEST_RUN = 10;
+const MOST_RETRIED = 4;
 /** One round in so many exchanges two whole days. */
 const EXCHANGE_EVERY = 8;
 /** At first a result this much dearer is still explored, as a way out of a dead end. It falls to nothing. */
@@ -28,6 +35,8 @@ const TOLERANCE = 0.02;
 
 export interface Candidate {
   place: number;
+  /** The sum of its distances from the trip's other places. */
+  remoteness: number;
   /** By day. Null where it cannot go. */
   visits: readonly (Visit | null)[];
 }
@@ -97,11 +106,32 @@ function without({ tours, dayOf }: Draft, taken: readonly Candidate[]): Draft {
   };
 }
 
-/** Takes out some candidates that are near one another, and places them again in another order. */
+/** A run of stops from each of a few days, round the candidates that come first in `near`, and those left out. */
+function runsAround({ tours, dayOf }: Draft, near: readonly Candidate[], random: Random): Candidate[] {
+  const wanted = 1 + random(MOST_RUNS);
+  const runs = new Map<number, readonly Visit[]>();
+  const leftOut: Candidate[] = [];
+  for (const candidate of near) {
+    const on = dayOf.get(candidate);
+    if (on === undefined) leftOut.push(candidate);
+    if (on === undefined || runs.has(on)) continue;
+    const { visits } = tours[on]!;
+    const length = 1 + random(Math.min(LONGEST_RUN, visits.length));
+    const from = Math.max(0, Math.min(visits.length - length, visits.indexOf(candidate.visits[on]!) - random(length)));
+    if (runs.set(on, visits.slice(from, from + length)).size === wanted) break;
+  }
+  const taken = [...dayOf].filter(([{ visits }, on]) => runs.get(on)?.includes(visits[on]!));
+  return [...taken.map(([candidate]) => candidate), ...leftOut.slice(0, MOST_RETRIED)];
+}
+
+/** Remote places shape a day, and those in the middle are on the way to anywhere, so they are best placed last. */
+const remotestFirst = (candidates: readonly Candidate[]): Candidate[] =>
+  [...candidates].sort((a, b) => b.remoteness - a.remoteness);
+
 function reshuffled(draft: Draft, days: readonly TripDay[], near: readonly Candidate[], random: Random): Draft {
-  const taken = near.slice(0, 2 + random(MOST_TAKEN_OUT - 1));
+  const taken = runsAround(draft, near, random);
   const next = without(draft, taken);
-  for (const candidate of shuffled(taken, random)) place(next, days, candidate);
+  for (const candidate of random(4) ? remotestFirst(taken) : shuffled(taken, random)) place(next, days, candidate);
   return next;
 }
 
@@ -122,7 +152,7 @@ function exchanged(draft: Draft, days: readonly TripDay[], random: Random): Draf
 export function shareOut(days: readonly TripDay[], candidates: readonly Candidate[], km: Table): (readonly Visit[])[] {
   const random = seededRandom();
   const placeRest = (draft: Draft): Draft => {
-    for (const candidate of candidates) if (!draft.dayOf.has(candidate)) place(draft, days, candidate);
+    for (const candidate of remotestFirst(candidates)) if (!draft.dayOf.has(candidate)) place(draft, days, candidate);
     return draft;
   };
   const nearest = new Map<Candidate, Candidate[]>();
@@ -139,7 +169,7 @@ export function shareOut(days: readonly TripDay[], candidates: readonly Candidat
   let best = placeRest({ tours: days.map(({ tour }) => tour), dayOf: new Map() });
   let least = costOf(best, candidates.length);
   let current = best;
-  const rounds = Math.min(ROUNDS, ROUNDS_PER_IDEA * candidates.length);
+  const rounds = Math.min(MOST_ROUNDS, ROUNDS_PER_IDEA * candidates.length, Math.ceil(DAY_ROUNDS / days.length));
   for (let left = rounds; left > 0; left--) {
     const next =
       left % EXCHANGE_EVERY === 0

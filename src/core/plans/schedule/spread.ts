@@ -81,7 +81,8 @@ export function spreadIdeas<C extends Call, I extends Idea>(
       if (days.length === 0 || visits.some(Boolean)) return 'noRoom';
       return reachable.includes(true) ? 'closed' : 'tooFar';
     };
-    return { idea, place, visits, reason: reason() };
+    const remoteness = atlas.km[place]!.reduce((sum, km) => sum + km);
+    return { idea, place, remoteness, visits, reason: reason() };
   });
 
   const candidates = options.filter(({ visits }) => visits.some(Boolean));
