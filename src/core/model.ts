@@ -12,6 +12,8 @@ export const LIMITS = {
   address: 300,
   url: 8192,
   images: 10,
+  /** Of the user's own, in one trip to the picker. An item may have any number. */
+  photosAtOnce: 30,
   /** Of a recipe's ingredients, and of its steps. */
   recipeLines: 100,
   recipeLine: 2000,

@@ -1,7 +1,7 @@
 /** What Been means, on Detail, in Places to Visit and on a plan's stop alike. */
 import { stamped, userStamp, withFields } from '../library/fields';
 import type { Item, Visit } from '../library/item';
-import { withVisit } from '../library/visits';
+import { photoNamesOf, withVisit } from '../library/visits';
 import type { Day, Instant } from '../model';
 
 /**
@@ -14,8 +14,8 @@ export function withBeen(item: Item, day: Day, now: Instant): Item {
   return been === item ? item : { ...been, updatedAt: stamp.at };
 }
 
-const isBare = ({ photos }: Item, { id, text, verdict }: Visit): boolean =>
-  !text && !verdict && !photos.some(({ visitId }) => visitId === id);
+const isBare = (item: Item, { id, text, verdict }: Visit): boolean =>
+  !text && !verdict && photoNamesOf(item, id).length === 0;
 
 /** Takes back the Been that was stamped `at`, apart from whatever the user has changed or added to since. */
 export function withoutBeen(item: Item, at: Instant, now: Instant, today: Day): Item {

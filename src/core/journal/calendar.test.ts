@@ -69,9 +69,10 @@ it('lists a month’s visits with their photos, and sums up the year so far', as
 it('remembers this week of the latest earlier year that has a visit in it', async () => {
   const { api, ids } = await startTrip();
   await api.editItem(ids[0], { eventDate: '2026-03-05' });
-  expect(await api.readMemories()).toBeNull();
+  expect(await api.readMemory()).toBeNull();
   await api.editItem(ids[1], { eventDate: '2024-02-29' });
-  expect(await api.readMemories()).toMatchObject({ yearsAgo: 3 });
+  expect(await api.readMemory()).toMatchObject({ yearsAgo: 3 });
   await api.editItem(ids[2], { eventDate: '2026-03-04' });
-  expect(await api.readMemories()).toMatchObject({ yearsAgo: 1, entries: [{ card: { id: ids[2] } }] });
+  await api.saveVisit(ids[1], { day: '2026-02-26', verdict: null, text: 'Plum blossom' });
+  expect(await api.readMemory()).toMatchObject({ yearsAgo: 1, entry: { card: { id: ids[1] } } });
 });

@@ -46,21 +46,23 @@ export const listEntries = reading(JOURNAL_TABLES, ({ db }, date: string, limit:
 const YEARS_REMEMBERED = 10;
 /** Few people go out on the very same date, so the days around it count too. */
 const DAYS_AROUND = 3;
-const MOST_MEMORIES = 10;
+const MOST_COMPARED = 50;
 
-export interface Memories {
-  yearsAgo: number;
-  entries: Entry[];
-}
+/** A photo makes the best memory, and then the user's words and a wish to go again. */
+const richnessOf = ({ photos, visit }: Entry): number =>
+  4 * Math.sign(photos.length) + 2 * Math.sign(visit.text.length) + Number(visit.verdict === 'again');
 
-/** This week's visits in the latest earlier year that has any. */
-export const readMemories = reading(JOURNAL_TABLES, async ({ db, clock }): Promise<Memories | null> => {
-  const now = DateTime.fromISO(today(clock), { zone: 'utc' });
-  for (let yearsAgo = 1; yearsAgo <= YEARS_REMEMBERED; yearsAgo++) {
-    const then = now.minus({ years: yearsAgo });
-    const dayAt = (days: number): Day => then.plus({ days }).toISODate() as Day;
-    const entries = await readEntries(db, [dayAt(-DAYS_AROUND), dayAt(DAYS_AROUND)], MOST_MEMORIES);
-    if (entries.length > 0) return { yearsAgo, entries };
-  }
-  return null;
-});
+/** The best of this week's visits in the latest earlier year that has any. */
+export const readMemory = reading(
+  JOURNAL_TABLES,
+  async ({ db, clock }): Promise<{ yearsAgo: number; entry: Entry } | null> => {
+    const now = DateTime.fromISO(today(clock), { zone: 'utc' });
+    for (let yearsAgo = 1; yearsAgo <= YEARS_REMEMBERED; yearsAgo++) {
+      const dayAt = (days: number): Day => now.minus({ years: yearsAgo }).plus({ days }).toISODate() as Day;
+      const entries = await readEntries(db, [dayAt(-DAYS_AROUND), dayAt(DAYS_AROUND)], MOST_COMPARED);
+      const [entry] = entries.sort((a, b) => richnessOf(b) - richnessOf(a));
+      if (entry) return { yearsAgo, entry };
+    }
+    return null;
+  },
+);

@@ -15,6 +15,9 @@ export const lastVisitDay = ({ visits }: Item): Day | null => visits.at(-1)?.day
 export const lastVerdict = ({ visits }: Item): Verdict | null =>
   visits.filter(({ verdict }) => verdict).at(-1)?.verdict ?? null;
 
+export const photoNamesOf = ({ photos }: Item, visitId: string): string[] =>
+  photos.filter((photo) => photo.visitId === visitId).map(({ name }) => name);
+
 /** Adds a visit, unless the item has one on that day. */
 export function withVisit(item: Item, day: Day, now: Instant): Item {
   if (item.visits.some((visit) => visit.day === day)) return item;

@@ -24,7 +24,6 @@ export const en = {
     details: 'Add details',
     caption: 'Add the caption',
     genre: 'Add a genre',
-    date: 'Add a date',
     link: 'Add a link',
   },
   verbs: {
@@ -40,7 +39,6 @@ export const en = {
   },
   planned: 'Planned for {{date}}',
   remove: 'Remove',
-  visitRemoved: 'Today’s date removed',
   share: 'Share',
   putOnMap: 'Put it on the map',
   caption: {
@@ -144,7 +142,6 @@ export const ja: Translation<typeof en> = {
     details: '補足を追加',
     caption: '投稿の本文を追加',
     genre: 'ジャンルを選ぶ',
-    date: '日付を追加',
     link: 'リンクを追加',
   },
   verbs: {
@@ -172,7 +169,6 @@ export const ja: Translation<typeof en> = {
   },
   planned: '{{date}}に予定',
   remove: '外す',
-  visitRemoved: '今日の記録を外しました',
   share: '共有',
   putOnMap: 'マップに載せる',
   caption: {

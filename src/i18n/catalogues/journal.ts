@@ -1,3 +1,52 @@
-export const en = {};
+import type { Translation } from '../translation';
 
-export const ja = {};
+export const en = {
+  title: 'Journal',
+  verdict: 'Verdict',
+  verdicts: { again: 'Again!', fine: 'Fine', no: 'Not again' },
+  planned: 'Planned',
+  add: { place: 'Add a visit', recipe: 'Add a time you made it', product: 'Add when you got it' },
+  edit: 'Edit {{date}}',
+  invite: 'Add photos or a line',
+  showAll: 'Show all {{count, number}}',
+  text: 'How was it?',
+  textHint: 'What you had, who you were with…',
+  saved: 'Saved to your journal',
+  deleted: 'Deleted from your journal',
+  photos: {
+    add: 'Add photos',
+    own: 'Add your own photos',
+    take: 'Take a photo',
+    added_one: 'Photo added',
+    added_other: '{{count, number}} photos added',
+    open: 'Open photo {{number}} of {{total}}',
+    delete: 'Delete photo',
+    deleted: 'Photo deleted',
+    useAsCover: 'Use as cover',
+  },
+};
+
+export const ja: Translation<typeof en> = {
+  title: '記録',
+  verdict: '評価',
+  verdicts: { again: 'リピしたい', fine: 'まあまあ', no: '一度で十分' },
+  planned: '予定',
+  add: { place: '行った記録を追加', recipe: '作った記録を追加', product: '買った記録を追加' },
+  edit: '{{date}}の記録を編集',
+  invite: '写真やひとことを追加',
+  showAll: '{{count, number}}件すべて表示',
+  text: 'どうでしたか？',
+  textHint: '食べたもの、一緒にいた人など',
+  saved: '記録を保存しました',
+  deleted: '記録を削除しました',
+  photos: {
+    add: '写真を追加',
+    own: '自分の写真を追加',
+    take: '写真を撮る',
+    added_other: '写真を{{count, number}}枚追加しました',
+    open: '写真 {{number}} / {{total}} を開く',
+    delete: '写真を削除',
+    deleted: '写真を削除しました',
+    useAsCover: 'カバーにする',
+  },
+};

@@ -8,7 +8,7 @@ import { Inline } from '../../ui/Stack';
 import { space } from '../../ui/theme';
 import { GenreChips } from '../shared/genres';
 import { useFilter, useFilterActions } from './browsing';
-import { BeenChip, CityChip, TagChip, ToVisitChip } from './chips';
+import { BeenChip, CityChip, TagChip, ToVisitChip, VerdictFilter } from './chips';
 import { FilterSheet } from './FilterSheet';
 
 /** One city is offered for each so many points of width, which leaves the genres after them in sight. */
@@ -33,12 +33,12 @@ function ChosenTag({ id }: { id: string }): ReactElement | null {
 export const FilterStrip = memo(function FilterStrip({ pinnedOnly }: { pinnedOnly?: boolean }): ReactElement {
   const t = useT();
   const { change } = useFilterActions();
-  const { genreId, tagId, cityId, toVisit, been } = useFilter();
+  const { genreId, tagId, cityId, toVisit, been, verdict } = useFilter();
   const { width } = useWindowDimensions();
   const cities = useRead('listCities') ?? [];
   const offered = cities.slice(0, Math.min(MOST_CITIES, Math.floor(width / WIDTH_PER_CITY)));
   const otherCity = cities.find((city) => city.id === cityId && !offered.includes(city));
-  const count = [genreId, tagId, cityId, toVisit, been].filter((condition) => condition !== undefined).length;
+  const count = [genreId, tagId, cityId, toVisit, been, verdict].filter((condition) => condition !== undefined).length;
   const [choosing, setChoosing] = useState(false);
 
   return (
@@ -53,6 +53,7 @@ export const FilterStrip = memo(function FilterStrip({ pinnedOnly }: { pinnedOnl
       <ChipStrip style={styles.strip} contentStyle={styles.chips}>
         {(toVisit || pinnedOnly) && <ToVisitChip />}
         {been !== undefined && <BeenChip been={been} />}
+        {verdict && <VerdictFilter offered={[verdict]} />}
         {tagId && <ChosenTag id={tagId} />}
         {otherCity && <CityChip city={otherCity} />}
         {offered.map((city) => (

@@ -6,8 +6,10 @@ import Hash from 'lucide-react-native/icons/hash';
 import type { ReactElement } from 'react';
 import type { City } from '../../core/library/cities';
 import type { Tag } from '../../core/library/tags';
+import type { Verdict } from '../../core/model';
 import { useLanguage, useT } from '../../i18n';
 import { Chip } from '../../ui/Chip';
+import { VerdictChips } from '../journal/verdicts';
 import { useAct } from '../shared/act';
 import { cityName } from '../shared/area-text';
 import { useFilter, useFilterActions } from './browsing';
@@ -37,6 +39,12 @@ export function BeenChip({ been }: { been: boolean }): ReactElement {
       onPress={() => change({ been: selected ? undefined : been })}
     />
   );
+}
+
+export function VerdictFilter({ offered }: { offered?: Verdict[] }): ReactElement {
+  const { change } = useFilterActions();
+  const { verdict = null } = useFilter();
+  return <VerdictChips offered={offered} value={verdict} onChange={(next) => change({ verdict: next ?? undefined })} />;
 }
 
 export function CityChip({ city: { id, names, count } }: { city: City }): ReactElement {

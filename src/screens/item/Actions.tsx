@@ -7,21 +7,21 @@ import Share from 'lucide-react-native/icons/share';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import type { ItemDetail } from '../../core/library/browse';
+import type { Visit } from '../../core/library/item';
 import { isFindable } from '../../core/plans/place';
 import { useT } from '../../i18n';
-import { useRefresh } from '../../queries/app';
 import { useToday } from '../../queries/clock';
 import { useRead } from '../../queries/read';
 import { shareText } from '../../ui/device/share-text';
 import { Inline, Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { useToast } from '../../ui/Toast';
+import { useBeen } from '../journal/been';
 import { AddToPlanSheet } from '../plans/AddToPlanSheet';
 import { useDirections } from '../plans/directions';
 import { useNavigator } from '../routes';
 import { useAct } from '../shared/act';
 import { useCopy, useOpenLink } from '../shared/outside';
-import { useUndoToast } from '../shared/undo';
 import type { Verbs } from '../shared/verbs';
 import { ActionButton } from './ActionButton';
 import type { ItemForm } from './form';
@@ -33,37 +33,27 @@ interface Props {
   item: ItemDetail;
   verbs: Verbs;
   form: ItemForm;
+  onEditVisit(visit: Visit): void;
 }
 
-function Been({ item, verbs, form }: Props): ReactElement {
+/** Once today is recorded, another press opens that visit. */
+function Been({ item: { id, visits, toVisit }, verbs, onEditVisit }: Omit<Props, 'form'>): ReactElement {
   const t = useT();
-  const act = useAct();
-  const toast = useToast();
-  const refresh = useRefresh();
-  const undoToast = useUndoToast();
-  const now = useToday();
-
-  async function takeOff(): Promise<void> {
-    const outcome = await act((api) => api.editItem(item.id, { eventDate: null }));
-    if (outcome.ok) undoToast(t('item.visitRemoved'), outcome.value);
-  }
-
-  async function mark(): Promise<void> {
-    const outcome = await act((api) => api.markVisited(item.id));
-    if (!outcome.ok) return;
-    await refresh('readItemDetail');
-    // A date that was picked and not saved would move today's visit to that day.
-    form.discard('eventDate');
-    const text = t(`item.verbs.${verbs.kind}.doneToday`);
-    if (outcome.value) undoToast(text, outcome.value);
-    else toast({ text, action: item.eventDate === now ? { label: t('item.remove'), run: takeOff } : undefined });
-  }
-
-  return <ActionButton icon={Check} label={verbs.done} on={item.visits.some(({ day }) => day <= now)} onPress={mark} />;
+  const today = useToday();
+  const markBeen = useBeen();
+  const todays = visits.find(({ day }) => day === today);
+  return (
+    <ActionButton
+      icon={Check}
+      label={verbs.done}
+      on={visits.some(({ day }) => day <= today)}
+      onPress={() => (todays && !toVisit ? onEditVisit(todays) : markBeen(id, t(`item.verbs.${verbs.kind}.doneToday`)))}
+    />
+  );
 }
 
 /** What can be done with an item. Each acts at once, with no Save. */
-export function Actions({ item, verbs, form }: Props): ReactElement {
+export function Actions({ item, verbs, form, onEditVisit }: Props): ReactElement {
   const t = useT();
   const act = useAct();
   const copy = useCopy();
@@ -102,7 +92,7 @@ export function Actions({ item, verbs, form }: Props): ReactElement {
         {!findable && url ? (
           <ActionButton primary icon={ExternalLink} label={t('common.open')} onPress={() => openLink(url)} />
         ) : null}
-        <Been {...{ item, verbs, form }} />
+        <Been {...{ item, verbs, onEditVisit }} />
         <ActionButton
           icon={Flag}
           label={verbs.want}

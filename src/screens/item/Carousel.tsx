@@ -1,16 +1,18 @@
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
 import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import { memo, useCallback, useEffect, useRef, useState, type ReactElement } from 'react';
-import { ScrollView, View, type ScrollViewInstance } from 'react-native';
+import { Pressable, ScrollView, View, type ScrollViewInstance } from 'react-native';
 import type { ItemDetail } from '../../core/library/browse';
 import { hostOf } from '../../core/links/url';
 import { useT } from '../../i18n';
 import { useImageUri, useLinkImage } from '../../queries/read';
+import { oncePerTap } from '../../ui/double-tap';
 import { IconButton } from '../../ui/IconButton';
 import { Photo } from '../../ui/Photo';
 import { Text } from '../../ui/Text';
 import { radius, space, themed, TOUCH } from '../../ui/theme';
 import { CardPhoto } from '../shared/CardPhoto';
+import { StoredPhoto } from '../shared/StoredPhoto';
 
 const useStyles = themed((colours) => ({
   frame: {
@@ -41,7 +43,7 @@ interface SlideProps {
   linkUrl: string;
   url: string;
   width: number;
-  /** A picture is downloaded only when it, or the one before it, is shown. */
+  /** A picture is loaded only when it, or a neighbour, is shown. */
   near: boolean;
   onMissing(url: string): void;
 }
@@ -53,9 +55,16 @@ function Slide({ linkUrl, url, width, near, onMissing }: SlideProps): ReactEleme
   return <Photo uri={useImageUri(name)} site={hostOf(linkUrl)} style={[styles.slide, { width }]} />;
 }
 
-function OwnPhoto({ name, width }: { name: string; width: number }): ReactElement {
+type OwnPhotoProps = Pick<SlideProps, 'width' | 'near'> & { name: string; onPress(): void };
+
+/** A shortcut for the thumb and the mouse. The carousel is one image to a screen reader. */
+function OwnPhoto({ name, width, near, onPress }: OwnPhotoProps): ReactElement {
   const styles = useStyles();
-  return <Photo uri={useImageUri(name)} site="" style={[styles.slide, { width }]} />;
+  return (
+    <Pressable accessible={false} tabIndex={-1} onPress={oncePerTap(onPress)} style={[styles.slide, { width }]}>
+      {near && <StoredPhoto name={name} style={styles.slide} />}
+    </Pressable>
+  );
 }
 
 type Picture = { name: string } | { linkUrl: string; url: string };
@@ -69,7 +78,12 @@ function picturesOf({ links, photos, coverPhoto }: ItemDetail): Picture[] {
   ];
 }
 
-export const Carousel = memo(function Carousel({ item }: { item: ItemDetail }): ReactElement {
+interface Props {
+  item: ItemDetail;
+  onOpenPhoto(name: string): void;
+}
+
+export const Carousel = memo(function Carousel({ item, onOpenPhoto }: Props): ReactElement {
   const t = useT();
   const styles = useStyles();
   const scroll = useRef<ScrollViewInstance>(null);
@@ -98,7 +112,13 @@ export const Carousel = memo(function Carousel({ item }: { item: ItemDetail }): 
       >
         {slides.map((slide, i) =>
           'name' in slide ? (
-            <OwnPhoto key={slide.name} name={slide.name} width={width} />
+            <OwnPhoto
+              key={slide.name}
+              name={slide.name}
+              width={width}
+              near={Math.abs(i - shown) <= 1}
+              onPress={() => onOpenPhoto(slide.name)}
+            />
           ) : (
             <Slide
               key={`${slide.linkUrl} ${slide.url}`}

@@ -29,13 +29,14 @@ interface Props {
 }
 
 /** The genre, the area and the last visit, on one line. */
-function Facts({ item: { area }, form: { values }, verbs }: Props): ReactElement | null {
+function Facts({ item: { area, visits }, form: { values }, verbs }: Props): ReactElement | null {
   const t = useT();
   const language = useLanguage();
   const formatDate = useFormatDate();
   const genre = useGenres().get(values.genreId);
   const now = useToday();
-  const day = values.eventDate;
+  // The last visit that has happened, or else the next that is planned.
+  const day = (visits.filter((visit) => visit.day <= now).at(-1) ?? visits[0])?.day;
   const names = language === 'ja' ? [area?.city.ja, area?.district?.ja] : [area?.district?.en, area?.city.en];
   const facts = [
     genre?.label,

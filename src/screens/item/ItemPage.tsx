@@ -3,12 +3,18 @@ import MapPinPlus from 'lucide-react-native/icons/map-pin-plus';
 import { useDeferredValue, useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import type { ItemDetail } from '../../core/library/browse';
+import { placeName } from '../../core/plans/place';
 import { useT } from '../../i18n';
 import { useFormatDate } from '../../i18n/dates';
 import { Group, Row } from '../../ui/Group';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { space, useIsWide } from '../../ui/theme';
+import { AddPhotosRow } from '../journal/AddPhotosRow';
+import { PhotoViewer } from '../journal/PhotoViewer';
+import type { VisitForm } from '../journal/visit-form';
+import { Visits } from '../journal/Visits';
+import { VisitSheet } from '../journal/VisitSheet';
 import { OrganizeSection } from '../organize/OrganizeSection';
 import { LikelyTwin } from '../shared/LikelyTwin';
 import { useVerbs } from '../shared/verbs';
@@ -28,36 +34,47 @@ import { TextField } from './TextField';
 
 const styles = StyleSheet.create({ spread: { flexDirection: 'row', gap: space.xxl + space.lg } });
 
+interface Props {
+  item: ItemDetail;
+  form: ItemForm;
+  visitForm: VisitForm;
+}
+
 /** All that is known of an item, in the order in which it is read. In a wide window it is two pages side by side. */
-export function ItemPage({ item, form }: { item: ItemDetail; form: ItemForm }): ReactElement {
+export function ItemPage({ item, form, visitForm }: Props): ReactElement {
   const t = useT();
   const wide = useIsWide();
   const formatDate = useFormatDate();
   const { change, store } = form;
-  const { title, shopName, address, genreId, eventDate, tagInput } = form.values;
+  const { title, shopName, address, genreId, tagInput } = form.values;
   const verbs = useVerbs()({ ...item, genreId });
   const [linkSheet, setLinkSheet] = useState<{ replaces?: string } | null>(null);
   const [placeAsked, setPlaceAsked] = useState(false);
+  const [photoInView, setPhotoInView] = useState<string | null>(null);
   // The first page answers the tap. The second is drawn straight after.
   const opened = useDeferredValue(true, false);
 
   const hasPlace = verbs.kind === 'place' || placeAsked || Boolean(item.shopName ?? (shopName || address));
   const hasSeveralPosts = item.links.length > 1;
+  const hasVisits = item.visits.length > 0;
+  const visits = <Visits item={item} kind={verbs.kind} onEdit={visitForm.start} onOpenPhoto={setPhotoInView} />;
   const posts = <Posts item={item} form={form} onEditLink={(url) => setLinkSheet({ replaces: url })} />;
 
   return (
     <Stack gap="lg" style={wide && styles.spread}>
       <Stack gap="md" fill={wide}>
         <Stack gap="xs">
-          <Carousel item={item} />
+          <Carousel item={item} onOpenPhoto={setPhotoInView} />
           <Heading item={item} form={form} verbs={verbs} />
           <Prices item={item} />
         </Stack>
-        <Actions item={item} form={form} verbs={verbs} />
+        <Actions item={item} form={form} verbs={verbs} onEditVisit={visitForm.start} />
         <LikelyTwin id={item.id} />
+        {hasVisits && visits}
         <Stack gap="none">
           {!hasSeveralPosts && posts}
           <Notes item={item} form={form} />
+          {!hasVisits && visits}
         </Stack>
         {hasSeveralPosts && wide && posts}
       </Stack>
@@ -73,13 +90,14 @@ export function ItemPage({ item, form }: { item: ItemDetail; form: ItemForm }): 
             {titleRepeatsName(item, verbs) && (
               <TextField name="title" labelHidden={false} value={title} change={change} />
             )}
-            <Labels {...{ genreId, eventDate, tagInput, change }} kind={verbs.kind} />
+            <Labels {...{ genreId, tagInput, change }} />
             <Group>
               <Row
                 icon={Link}
                 title={t(item.url ? 'item.link.another' : 'item.add.link')}
                 onPress={() => setLinkSheet({})}
               />
+              <AddPhotosRow itemId={item.id} />
               {!hasPlace && <Row icon={MapPinPlus} title={t('item.putOnMap')} onPress={() => setPlaceAsked(true)} />}
               <SamePlaceRow id={item.id} isPlace={verbs.kind === 'place'} />
             </Group>
@@ -89,6 +107,13 @@ export function ItemPage({ item, form }: { item: ItemDetail; form: ItemForm }): 
           </>
         )}
       </Stack>
+      <VisitSheet
+        item={item}
+        name={verbs.kind === 'place' ? placeName(item) : item.title}
+        kind={verbs.kind}
+        form={visitForm}
+      />
+      <PhotoViewer item={item} name={photoInView} onShow={setPhotoInView} />
       {linkSheet && <LinkSheet id={item.id} {...linkSheet} form={form} onClose={() => setLinkSheet(null)} />}
     </Stack>
   );

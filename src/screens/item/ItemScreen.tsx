@@ -7,10 +7,12 @@ import { placeName } from '../../core/plans/place';
 import { useT } from '../../i18n';
 import { useRead } from '../../queries/read';
 import { Button } from '../../ui/Button';
+import { haptic } from '../../ui/device/haptics';
 import { EmptyState } from '../../ui/EmptyState';
 import { IconButton } from '../../ui/IconButton';
 import { useIsWide } from '../../ui/theme';
 import { useToast } from '../../ui/Toast';
+import { useVisitForm } from '../journal/visit-form';
 import { useGoBack, type ScreenProps } from '../routes';
 import { useDeleteItems } from '../shared/delete-items';
 import { useLeaveGuard } from '../shared/leave-guard';
@@ -38,12 +40,16 @@ function ItemEditor({ id, item, onDeleting }: Props): ReactElement {
   const deleteItems = useDeleteItems();
   const [saving, setSaving] = useState(false);
   const form = useItemForm(id, item);
-  const allowLeaving = useLeaveGuard(form.unsaved);
+  const visitForm = useVisitForm(item);
+  const allowLeaving = useLeaveGuard(form.unsaved || visitForm.unsaved);
 
   async function save(): Promise<void> {
     if (saving) return;
     setSaving(true);
-    if (await form.store()) toast({ text: t('item.saved') });
+    if (await form.store()) {
+      haptic('saved');
+      toast({ text: t('item.saved') });
+    }
     setSaving(false);
   }
 
@@ -63,7 +69,7 @@ function ItemEditor({ id, item, onDeleting }: Props): ReactElement {
       actions={<IconButton icon={Trash} label={t('common.delete')} onPress={remove} />}
       footer={form.unsaved && <Button kind="primary" label={t('common.save')} busy={saving} onPress={save} />}
     >
-      <ItemPage item={item} form={form} />
+      <ItemPage item={item} form={form} visitForm={visitForm} />
     </Screen>
   );
 }

@@ -1,12 +1,10 @@
 import Plus from 'lucide-react-native/icons/plus';
 import { memo, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import type { ItemKind } from '../../core/library/kind';
 import { useT } from '../../i18n';
 import { ChipWrap } from '../../ui/Chip';
 import { Group, Row } from '../../ui/Group';
 import { space } from '../../ui/theme';
-import { DateRow } from '../calendar/DateRow';
 import { GenreBadge, GenreChips, useGenres } from '../shared/genres';
 import { Sheet } from '../shared/Sheet';
 import { TagEditor } from '../shared/TagEditor';
@@ -45,23 +43,16 @@ function GenreRow({ genreId, change }: FormPart<'genreId'>): ReactElement {
   );
 }
 
-type Props = FormPart<'genreId' | 'eventDate' | 'tagInput'> & { kind: ItemKind };
+type Props = FormPart<'genreId' | 'tagInput'>;
 
-/** What an item is filed under: its genre, its tags and its date. */
-export const Labels = memo(function Labels({ kind, genreId, eventDate, tagInput, change }: Props): ReactElement {
-  const t = useT();
+/** What an item is filed under: its genre and its tags. */
+export const Labels = memo(function Labels({ genreId, tagInput, change }: Props): ReactElement {
   return (
     <Group>
       <GenreRow genreId={genreId} change={change} />
       <View style={styles.tags}>
         <TagEditor quiet value={tagInput} onChange={(input) => change({ tagInput: input })} />
       </View>
-      <DateRow
-        label={t(`item.verbs.${kind}.date`)}
-        addLabel={t('item.add.date')}
-        value={eventDate}
-        onChange={(day) => change({ eventDate: day })}
-      />
     </Group>
   );
 });

@@ -9,7 +9,7 @@ import { useKeptState } from '../shared/kept-state';
 import { tagsOf, type TagInput } from '../shared/TagEditor';
 
 export type FormValues = Required<
-  Pick<ItemEdits, 'title' | 'shopName' | 'address' | 'hours' | 'note' | 'details' | 'genreId' | 'eventDate'>
+  Pick<ItemEdits, 'title' | 'shopName' | 'address' | 'hours' | 'note' | 'details' | 'genreId'>
 > & {
   tagInput: TagInput;
   /** By URL, those that the user has typed in. */
@@ -28,7 +28,6 @@ export interface ItemForm {
   change(values: Partial<FormValues>): void;
   /** Stores these edits, or with none named all of them. Anything typed meanwhile is kept. False if that failed. */
   store(...names: (FieldName | 'captions')[]): Promise<boolean>;
-  discard(name: FieldName): void;
 }
 
 /** The props of a part of the form that is drawn again only when its own values change. */
@@ -56,7 +55,6 @@ function storedIn({
   note,
   details,
   genreId,
-  eventDate,
   shopName,
   address,
   hours,
@@ -66,7 +64,6 @@ function storedIn({
     note,
     details,
     genreId,
-    eventDate,
     shopName: shopName ?? '',
     address: address ?? '',
     hours: hours ?? '',
@@ -163,7 +160,5 @@ export function useItemForm(id: string, item: ItemDetail): ItemForm {
     unsaved: Object.keys(edits).length > 0,
     change,
     store,
-    discard: (name) =>
-      setChanges((now) => ({ ...now, fields: only(now.fields, without(Object.keys(now.fields), [name])) })),
   };
 }

@@ -15,10 +15,10 @@ import { EmptyState } from '../../ui/EmptyState';
 import { Inline, Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { TOUCH } from '../../ui/theme';
+import { useBeen } from '../journal/been';
 import { useNavigator } from '../routes';
-import { useAct } from '../shared/act';
 import { Screen } from '../shared/Screen';
-import { useUndoToast } from '../shared/undo';
+import { useVerbs } from '../shared/verbs';
 import { LocationNotice } from './LocationNotice';
 import { FIRST_ROWS, PlaceRows } from './PlaceRows';
 import { usePosition, type Locator } from './position';
@@ -48,25 +48,12 @@ function Order({ list: { count }, locator }: { list: PlaceList; locator: Locator
   );
 }
 
-function VisitedChip({ card }: { card: Card }): ReactElement {
+function BeenButton({ card }: { card: Card }): ReactElement {
   const t = useT();
-  const act = useAct();
-  const undoToast = useUndoToast();
-  const name = placeName(card);
-
-  async function markVisited(): Promise<void> {
-    const visit = await act((api) => api.markVisited(card.id));
-    if (visit.ok && visit.value) undoToast(t('map.toVisit.marked', { name }), visit.value);
-  }
-
-  return (
-    <Chip
-      icon={Check}
-      label={t('map.toVisit.visited')}
-      fullLabel={t('map.toVisit.visitedPlace', { name })}
-      onPress={markVisited}
-    />
-  );
+  const markBeen = useBeen();
+  const { done } = useVerbs()(card);
+  const label = t('map.toVisit.been', { done, name: placeName(card) });
+  return <Chip icon={Check} label={done} fullLabel={label} onPress={() => markBeen(card.id, label)} />;
 }
 
 export function ToVisitScreen(): ReactElement {
@@ -104,7 +91,7 @@ export function ToVisitScreen(): ReactElement {
         position={locator.position}
         onLimit={setLimit}
         header={<Order list={list} locator={locator} />}
-        trailing={(card) => <VisitedChip card={card} />}
+        trailing={(card) => <BeenButton card={card} />}
       />
     </Screen>
   );

@@ -6,6 +6,7 @@ import type { Pin, Precision } from '../../core/model';
 import { placeName } from '../../core/plans/place';
 import { useT } from '../../i18n';
 import type { MapMarker } from '../../ui/map/props';
+import { useBeenMark } from '../journal/been';
 import { useGenres } from '../shared/genres';
 
 const NO_GENRE = { colour: '#8A7A68', icon: MapPin };
@@ -45,11 +46,16 @@ export function useClusterMarkers(clusters: ShownCluster[] | undefined, selected
   const t = useT();
   const genres = useGenres();
   const placeMarker = usePlaceMarker();
+  const beenMark = useBeenMark();
 
   const markers = useMemo(() => {
     function markerOf(cluster: ShownCluster): MapMarker {
       const { card, lat, lng, count } = cluster;
-      if (card?.pin) return { ...placeMarker(card, card.pin), caption: cluster.hasRoom ? placeName(card) : undefined };
+      if (card?.pin) {
+        const [marker, been] = [placeMarker(card, card.pin), beenMark(card)];
+        const label = been ? `${marker.label}, ${been.label}` : marker.label;
+        return { ...marker, label, badge: been?.icon, caption: cluster.hasRoom ? placeName(card) : undefined };
+      }
       const shares = cluster.genres.map((share) => ({
         colour: (genres.get(share.genreId) ?? NO_GENRE).colour,
         count: share.count,
@@ -58,7 +64,7 @@ export function useClusterMarkers(clusters: ShownCluster[] | undefined, selected
       return { id: markerIdOf(cluster), lat, lng, colour: NO_GENRE.colour, number: count, shares, label };
     }
     return (clusters ?? []).map(markerOf);
-  }, [clusters, genres, placeMarker, t]);
+  }, [clusters, genres, placeMarker, beenMark, t]);
 
   return useMemo(
     () => markers.map((marker) => (marker.id === selectedId ? { ...marker, selected: true } : marker)),

@@ -6,12 +6,12 @@ import { View, type StyleProp, type ViewStyle } from 'react-native';
 import type { Card } from '../../core/library/cards';
 import { kindOf } from '../../core/library/kind';
 import { useT } from '../../i18n';
-import { useToday } from '../../queries/clock';
 import { Icon, type IconShape } from '../../ui/Icon';
 import { Inline } from '../../ui/Stack';
 import { Text, type Tone } from '../../ui/Text';
 import { radius, space, themed } from '../../ui/theme';
 import { Touchable } from '../../ui/Touchable';
+import { useBeenMark } from '../journal/been';
 import { GenreBadge, type ShownGenre } from './genres';
 
 export interface CardProps {
@@ -80,9 +80,8 @@ export function CardTick({ selected, style }: { selected: boolean } & Styled): R
 export function CardMarks({ card, style }: { card: Card } & Styled): ReactElement | null {
   const t = useT();
   const styles = useStyles();
-  const today = useToday();
-  const { eventDate, toVisit } = card;
-  const been = eventDate !== null && eventDate <= today;
+  const { toVisit } = card;
+  const been = useBeenMark()(card);
   if (!been && !toVisit) return null;
 
   const mark = (shape: IconShape, tone: Tone, label: string): ReactElement => (
@@ -92,7 +91,7 @@ export function CardMarks({ card, style }: { card: Card } & Styled): ReactElemen
   );
   return (
     <Inline gap="xs" style={style}>
-      {been && mark(Check, 'success', t(`item.verbs.${kindOf(card)}.done`))}
+      {been && mark(been.icon, been.tone, been.label)}
       {toVisit && mark(Flag, 'accent', t(`item.verbs.${kindOf(card)}.want`))}
     </Inline>
   );

@@ -36,8 +36,8 @@ export function boxOf(look: MarkerLook): { width: number; height: number; anchor
 }
 
 /** Differs whenever two markers would be drawn differently. */
-export const lookKey = ({ colour, icon, number, caption, approximate, selected, shares }: MarkerLook): string =>
-  JSON.stringify([colour, icon?.displayName, number, caption, approximate, selected, shares]);
+export const lookKey = ({ colour, icon, badge, number, caption, approximate, selected, shares }: MarkerLook): string =>
+  JSON.stringify([colour, icon?.displayName, badge?.displayName, number, caption, approximate, selected, shares]);
 
 export const layerOf = ({ selected, shares }: MarkerLook): number => (selected ? 3 : shares ? 2 : 1);
 
@@ -46,6 +46,20 @@ const useStyles = themed((colours) => ({
   face: { alignItems: 'center', justifyContent: 'center' },
   count: { fontSize: 13, lineHeight: 16, fontWeight: '700' },
   onColour: { color: ON_GENRE, fontSize: 15, lineHeight: 18 },
+  // Inside the marker's square, since Android draws a marker as a bitmap of that size.
+  badge: {
+    position: 'absolute',
+    top: 0,
+    right: 0,
+    width: 20,
+    height: 20,
+    alignItems: 'center',
+    justifyContent: 'center',
+    borderRadius: radius.pill,
+    borderWidth: 1.5,
+    borderColor: colours.surface,
+    backgroundColor: colours.inverse,
+  },
   caption: {
     maxWidth: CAPTION.width,
     paddingHorizontal: 6,
@@ -114,7 +128,7 @@ function Outline(look: MarkerLook): ReactElement {
 
 export function MarkerShape({ look }: { look: MarkerLook }): ReactElement {
   const styles = useStyles();
-  const { icon, number, caption } = look;
+  const { icon, badge, number, caption } = look;
   const { width, height } = boxOf(look);
   const side = sideOf(look);
   const scale = side / TOUCH;
@@ -134,6 +148,11 @@ export function MarkerShape({ look }: { look: MarkerLook }): ReactElement {
             </Text>
           )}
         </View>
+        {badge && (
+          <View style={styles.badge}>
+            <Icon shape={badge} size={12} tone="onInverse" />
+          </View>
+        )}
       </View>
       {caption ? (
         <Text variant="label" numberOfLines={1} allowFontScaling={false} style={styles.caption}>

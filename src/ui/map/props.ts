@@ -25,6 +25,8 @@ export interface MapMarker extends Point {
   icon?: IconShape;
   /** In place of the icon. */
   number?: number;
+  /** On its shoulder, as for a place that has been visited. */
+  badge?: IconShape;
   /** Written under the pin. */
   caption?: string;
   /** Drawn hollow and with no point, since it stands for an area. */
