@@ -3,6 +3,7 @@ import { useQueryClient } from '@tanstack/react-query';
 import { createContext, useContext, useEffect, useRef, useState, type ReactElement, type ReactNode } from 'react';
 import type { App } from '../core/app';
 import { MINUTE_MS, today } from '../core/days';
+import type { ItemFilter } from '../core/library/filter';
 import type { Day, Instant } from '../core/model';
 import type { Clock } from '../core/ports';
 
@@ -19,6 +20,9 @@ const timeOn = (clock: Clock): { day: Day; minute: Instant } => ({
   day: today(clock),
   minute: Math.floor(clock.now() / MINUTE_MS) * MINUTE_MS,
 });
+
+const asksOpenNow = ({ queryKey }: { queryKey: readonly unknown[] }): boolean =>
+  queryKey.some((argument) => (argument as ItemFilter | null)?.open === true);
 
 export function ClockProvider({ app, children }: { app: App; children: ReactNode }): ReactElement {
   const { clock, foreground } = app;
@@ -42,11 +46,12 @@ export function ClockProvider({ app, children }: { app: App; children: ReactNode
   }, [clock, foreground]);
 
   // Reads depend on the day too: a planned visit becomes a past one with no write to say so.
-  const readOn = useRef(day);
+  const readAt = useRef({ day, minute });
   useEffect(() => {
-    if (readOn.current !== day) void client.invalidateQueries();
-    readOn.current = day;
-  }, [day, client]);
+    if (readAt.current.day !== day) void client.invalidateQueries();
+    else if (readAt.current.minute !== minute) void client.invalidateQueries({ predicate: asksOpenNow });
+    readAt.current = { day, minute };
+  }, [day, minute, client]);
 
   return (
     <TodayContext value={day}>

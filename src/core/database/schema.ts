@@ -53,6 +53,8 @@ export interface ItemsTable {
   firstVisitDay: Day | null;
   /** The latest that a visit has. */
   verdict: Verdict | null;
+  /** JSON: what was understood of its hours, for the "Open now" filter. */
+  timetable: string | null;
   sortName: string;
   /** Its place's name in the form in which names are compared, for finding its likely twin. */
   placeKey: string | null;

@@ -1,4 +1,5 @@
 import { expect, it, onTestFinished, vi } from 'vitest';
+import { joinVisits, NEVER_EDITED } from '../library/visits';
 import { refused, startDevice } from '../testing/device';
 import { pickedPhoto } from '../testing/photos';
 import type { VisitEdits } from './visits';
@@ -95,4 +96,11 @@ it('saves nothing and leaves no file when a visit is refused or cannot be writte
   device.failWrites(/insert into photos/);
   await expect(save({ photoUris })).rejects.toThrow('full');
   expect([await files(), await item()]).toMatchObject([[], { visits: [], toVisit: true }]);
+});
+
+it('joins an imported visit with the one that was moved to its day', () => {
+  const moved = { id: '2027-03-01', day: '2027-03-05', verdict: null, text: 'Lunch', updatedAt: 5 };
+  const imported = { id: '2027-03-05', day: '2027-03-05', verdict: 'again', text: 'Tea', updatedAt: NEVER_EDITED };
+  const joined = [{ ...moved, verdict: 'again', text: 'Lunch\n\nTea' }];
+  expect([joinVisits([moved], [imported]), joinVisits([imported], joined)]).toEqual([joined, joined]);
 });

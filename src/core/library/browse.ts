@@ -1,6 +1,6 @@
 import { readCardPage, readCards, type Card } from './cards';
 import { readCities } from './cities';
-import { countOf, FILTERED_TABLES, newestFirst, selectMatching, type ItemFilter } from './filter';
+import { countOf, FILTERED_TABLES, newestFirst, selectMatching, selectTimetables, type ItemFilter } from './filter';
 import type { Item } from './item';
 import type { Cursor, Order } from './order';
 import { readItem } from './read-items';
@@ -30,6 +30,12 @@ export const listItemIds = reading(FILTERED_TABLES, async (core, filter: ItemFil
 );
 
 export const listCities = reading(['items'], ({ db }) => readCities(db));
+
+/** Whether any item's hours are known, and so whether "Open now" is worth offering. */
+export const hasTimetables = reading(
+  ['items'],
+  async ({ db }) => (await selectTimetables(db).limit(1).execute()).length > 0,
+);
 
 const DETAIL_TABLES = [...FILTERED_TABLES, 'links', 'itemLinks', 'photos'] as const;
 

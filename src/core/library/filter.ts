@@ -1,8 +1,11 @@
 import { sql, type SelectQueryBuilder } from 'kysely';
 import type { Core } from '../core';
+import { anyOf } from '../database/bulk';
 import type { Db, Schema } from '../database/schema';
 import { today } from '../days';
+import { openNow } from '../hours';
 import type { Day, Verdict } from '../model';
+import type { ItemRow } from './rows';
 import { hasTagThat, matchesSearch } from './search';
 
 /** The conditions that the database can test by itself. */
@@ -24,6 +27,8 @@ export interface ItemFilter extends Conditions {
   search?: string;
   /** Whether it has been visited. A visit that is still to come does not count. */
   been?: boolean;
+  /** Known to be open now, on its own clock. */
+  open?: boolean;
 }
 
 export const isFiltered = (filter: ItemFilter): boolean => Object.values(filter).some((value) => value !== undefined);
@@ -46,11 +51,23 @@ export function selectItems(db: Db, { genreId, tagId, cityId, toVisit, pinned, v
   return query;
 }
 
+export const selectTimetables = (
+  db: Db,
+): SelectQueryBuilder<Schema, 'items', Pick<ItemRow, 'seq' | 'timetable' | 'lat' | 'lng'>> =>
+  db.selectFrom('items').select(['seq', 'timetable', 'lat', 'lng']).where('timetable', 'is not', null);
+
 /** As `selectItems`, for a whole filter. */
-export async function selectMatching(core: Core, { search, been, ...conditions }: ItemFilter): Promise<ItemQuery> {
+export async function selectMatching(
+  core: Core,
+  { search, been, open, ...conditions }: ItemFilter,
+): Promise<ItemQuery> {
   let query = selectItems(core.db, conditions);
   if (been !== undefined)
     query = query.where(sql`ifnull(firstVisitDay <= ${today(core.clock)}, 0)`, '=', sql.lit(been ? 1 : 0));
+  if (open) {
+    const rows = await selectTimetables(core.db).execute();
+    query = query.where('items.seq', 'in', anyOf(openNow(rows, core.clock)));
+  }
   return search?.trim() ? query.where(await matchesSearch(core, search)) : query;
 }
 

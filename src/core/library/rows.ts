@@ -1,6 +1,7 @@
 /** Between an item and its row in `items`. */
 import type { Selectable } from 'kysely';
 import { flag, type ItemsTable } from '../database/schema';
+import { timetableOf } from '../hours';
 import type { Pin } from '../model';
 import { fold, nameKey } from '../text/fold';
 import type { Item } from './item';
@@ -73,6 +74,7 @@ export function rowOf(item: Item): Omit<ItemRow, 'seq' | 'area' | 'city' | 'text
     eventDate: lastVisitDay(item),
     firstVisitDay: item.visits[0]?.day ?? null,
     verdict: lastVerdict(item),
+    timetable: timetableOf(item.hours),
     reviewTask: reviewTaskOf(item),
     sortName: sortNameOf(item),
   };

@@ -1,4 +1,4 @@
-import { compare, fullerFirst, joinInOrder, ordered } from '../lists';
+import { compare, fullerFirst, groupBy, ordered } from '../lists';
 import type { Day, Instant, Verdict } from '../model';
 import { joinUnordered } from '../text/join';
 import type { Item, Visit } from './item';
@@ -50,10 +50,12 @@ function mergeVisit(a: Visit, b: Visit): Visit {
   return { ...later, verdict: later.verdict ?? earlier.verdict, text: joinUnordered(a.text, b.text) };
 }
 
-/** An imported day that another visit has been moved to is that visit, as when an export is imported again. */
+/** An imported visit is known by its day before its id, since the user's own may have been moved to that day. */
 export function joinVisits(a: readonly Visit[], b: readonly Visit[]): Visit[] {
-  const visits = joinInOrder(a, b, ({ id }) => id, mergeVisit);
-  const isRepeat = (visit: Visit): boolean =>
-    visit.updatedAt === NEVER_EDITED && visits.some((other) => other !== visit && other.day === visit.day);
-  return visitsInOrder(visits.filter((visit) => !isRepeat(visit)));
+  const all = [...a, ...b].sort(
+    (x, y) => y.updatedAt - x.updatedAt || compare(x.id, y.id) || fullerFirst(x.text, y.text),
+  );
+  const onDay = groupBy(all, ({ day }) => day);
+  const keyOf = ({ id, day, updatedAt }: Visit): string => (updatedAt === NEVER_EDITED && onDay.get(day)?.[0].id) || id;
+  return visitsInOrder(Array.from(groupBy(all, keyOf).values(), (same) => same.reduce(mergeVisit)));
 }

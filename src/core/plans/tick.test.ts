@@ -1,5 +1,6 @@
 import { expect, it } from 'vitest';
 import { pickedPhoto } from '../testing/photos';
+import { backupOf, restore } from '../transfer/testing/transfers';
 import { startTrip } from './testing/trip';
 
 /** Today is 1 March, and the first stop is flagged to visit. */
@@ -34,10 +35,11 @@ it.each([
   expect(await device.api.listPlans()).toMatchObject([{ visitedCount: 0 }]);
 });
 
-it('unticking takes the tick back weeks later, after a new date, a restart and the end of the trial', async () => {
+it('unticking takes the tick back weeks later, after a new date, a restore and the end of the trial', async () => {
   const { device, planId, tick, state } = await startPlan(null);
   await tick(true);
   await device.api.editPlan(planId, { date: '2027-01-03' });
+  await restore(device, await backupOf(device), 'replace');
   device.passDays(40);
   await device.restart();
   await tick(false);

@@ -8,7 +8,7 @@ import { Section } from '../../ui/Group';
 import { GenreChips } from '../shared/genres';
 import { Sheet } from '../shared/Sheet';
 import { useFilter, useFilterActions } from './browsing';
-import { BeenChip, CityChip, TagChip, ToVisitChip, VerdictFilter } from './chips';
+import { BeenChip, CityChip, OpenNowChip, TagChip, ToVisitChip, VerdictFilter } from './chips';
 import { ManyChips } from './ManyChips';
 
 /** Every filter. Each takes effect at once, and the button says how much is left. */
@@ -37,6 +37,7 @@ export function FilterSheet({ pinnedOnly, onClose }: { pinnedOnly?: boolean; onC
         <BeenChip been />
         <BeenChip been={false} />
         <ToVisitChip />
+        <OpenNowChip />
       </ChipWrap>
       <Section title={t('journal.verdict')}>
         <ChipWrap>

@@ -8,7 +8,7 @@ import { Inline } from '../../ui/Stack';
 import { space } from '../../ui/theme';
 import { GenreChips } from '../shared/genres';
 import { useFilter, useFilterActions } from './browsing';
-import { BeenChip, CityChip, TagChip, ToVisitChip, VerdictFilter } from './chips';
+import { BeenChip, CityChip, OpenNowChip, TagChip, ToVisitChip, VerdictFilter } from './chips';
 import { FilterSheet } from './FilterSheet';
 
 /** One city is offered for each so many points of width, which leaves the genres after them in sight. */
@@ -33,12 +33,15 @@ function ChosenTag({ id }: { id: string }): ReactElement | null {
 export const FilterStrip = memo(function FilterStrip({ pinnedOnly }: { pinnedOnly?: boolean }): ReactElement {
   const t = useT();
   const { change } = useFilterActions();
-  const { genreId, tagId, cityId, toVisit, been, verdict } = useFilter();
+  const { genreId, tagId, cityId, toVisit, been, verdict, open } = useFilter();
   const { width } = useWindowDimensions();
   const cities = useRead('listCities') ?? [];
+  const hasHours = useRead('hasTimetables');
   const offered = cities.slice(0, Math.min(MOST_CITIES, Math.floor(width / WIDTH_PER_CITY)));
   const otherCity = cities.find((city) => city.id === cityId && !offered.includes(city));
-  const count = [genreId, tagId, cityId, toVisit, been, verdict].filter((condition) => condition !== undefined).length;
+  const count = [genreId, tagId, cityId, toVisit, been, verdict, open].filter(
+    (condition) => condition !== undefined,
+  ).length;
   const [choosing, setChoosing] = useState(false);
 
   return (
@@ -51,6 +54,7 @@ export const FilterStrip = memo(function FilterStrip({ pinnedOnly }: { pinnedOnl
         onPress={() => setChoosing(true)}
       />
       <ChipStrip style={styles.strip} contentStyle={styles.chips}>
+        {(open || hasHours) && <OpenNowChip />}
         {(toVisit || pinnedOnly) && <ToVisitChip />}
         {been !== undefined && <BeenChip been={been} />}
         {verdict && <VerdictFilter offered={[verdict]} />}

@@ -1,6 +1,7 @@
 /** The chips that both the strip and the sheet of filters show. */
 import Check from 'lucide-react-native/icons/check';
 import CircleDashed from 'lucide-react-native/icons/circle-dashed';
+import Clock from 'lucide-react-native/icons/clock';
 import Flag from 'lucide-react-native/icons/flag';
 import Hash from 'lucide-react-native/icons/hash';
 import type { ReactElement } from 'react';
@@ -37,6 +38,20 @@ export function BeenChip({ been }: { been: boolean }): ReactElement {
       label={t(been ? 'home.filters.been' : 'home.filters.notYet')}
       selected={selected}
       onPress={() => change({ been: selected ? undefined : been })}
+    />
+  );
+}
+
+export function OpenNowChip(): ReactElement {
+  const t = useT();
+  const { change } = useFilterActions();
+  const selected = useFilter().open === true;
+  return (
+    <Chip
+      icon={Clock}
+      label={t('hours.openNow')}
+      selected={selected}
+      onPress={() => change({ open: selected ? undefined : true })}
     />
   );
 }

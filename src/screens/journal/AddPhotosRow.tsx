@@ -25,6 +25,11 @@ export function AddPhotosRow({ itemId }: { itemId: string }): ReactElement {
   }
 
   return (
-    <Row icon={ImagePlus} title={t('journal.photos.own')} trailing={busy ? <Spinner /> : undefined} onPress={add} />
+    <Row
+      icon={ImagePlus}
+      title={t('journal.photos.own')}
+      trailing={busy ? <Spinner label={t('common.loading')} /> : undefined}
+      onPress={add}
+    />
   );
 }
