@@ -7,7 +7,16 @@ import { openNodeDatabase } from '../platform/node/database';
 import { startDevice, type Device } from './testing/device';
 import { format1Item, writeFormat1 } from './testing/format-1';
 import { prepareKills, type Kill } from './testing/kills/kill';
-import { IMPORTED_AT_ONCE, PICTURE, RESTORE_MODES, shareOf, web, type Work } from './testing/kills/work';
+import {
+  IMPORTED_AT_ONCE,
+  PHOTO,
+  PICTURE,
+  RESTORE_MODES,
+  shareOf,
+  visitOf,
+  web,
+  type Work,
+} from './testing/kills/work';
 import { expectSound } from './testing/soundness';
 import { addPicture, addPlan, backupOf, bringIn, libraryOf, linksOf, restore } from './transfer/testing/transfers';
 
@@ -52,7 +61,9 @@ async function relaunch(left: string, check: (device: Device) => Promise<void>) 
   await device.app.idle();
   await expectSound(device);
   await check(device);
-  const names = (await device.sql('select distinct name from images order by name')).map(({ name }) => name);
+  const names = (await device.sql('select name from images union select name from photos order by name')).map(
+    ({ name }) => name,
+  );
   expect((await device.ports.images.list()).sort()).toEqual(names);
   await device.close();
   for (const folder of [left, device.folder]) rmSync(folder, { recursive: true });
@@ -90,6 +101,18 @@ describe('after a kill', { timeout: 600_000 }, () => {
         );
         for (const { localThumbPath } of items)
           expect(Buffer.compare((await device.ports.images.read(String(localThumbPath)))!, PICTURE)).toBe(0);
+      });
+    }
+  });
+
+  it('every acknowledged visit is there, and no visit lacks a photo or has half of one', async () => {
+    for (const { folder, acknowledged } of await killsDuring('visits')) {
+      await relaunch(folder, async (device) => {
+        const { visits, photos } = await device.item((await device.ids())[0]);
+        expect([acknowledged, acknowledged + 1]).toContain(visits.length);
+        expect(visits).toMatchObject(visits.map((_, n) => visitOf(n)));
+        expect(photos.map(({ visitId }) => visitId)).toEqual(visits.flatMap(({ id }) => [id, id]));
+        for (const { name } of photos) expect(Buffer.compare((await device.ports.images.read(name))!, PHOTO)).toBe(0);
       });
     }
   });

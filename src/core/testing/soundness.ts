@@ -14,6 +14,11 @@ const FAULTS = {
     where items.url != links.url or items.fetchStatus != links.fetchStatus`,
   'covers that are not among the pictures': `select id from items where localThumbPath is not null
     and localThumbPath not in (select name from images union all select name from photos)`,
+  'photos of a visit that is gone': `select name from photos
+    where visitId is not null and (itemId, visitId) not in (select itemId, id from visits)`,
+  'cards that disagree with their visits': `select id from items where (firstVisitDay, eventDate, verdict) is not
+    (select min(day), max(day), (select verdict from visits where itemId = items.id and verdict is not null
+      order by day desc, id desc limit 1) from visits where itemId = items.id)`,
   'items that are also part of another': 'select id from items where id in (select alias from itemAliases)',
   'records left over from an upgrade': 'select seq from format1Records',
   'tags on no item': 'select name from tags where id not in (select tagId from itemTags)',

@@ -23,9 +23,13 @@ async function open(at: string) {
     await node.images.write(name, bytes);
     return true;
   }
+  function writePhoto(name: string, uri: string) {
+    say('in picture');
+    return node.images.writePhoto(name, uri);
+  }
   const images = { ...node.images, write: async (...file: Parameters<typeof write>) => void (await write(...file)) };
   const database = { ...node.database, execute };
-  const ports = { ...node, http: web, database, images: { ...images, writeResized: write } };
+  const ports = { ...node, http: web, database, images: { ...images, writeResized: write, writePhoto } };
   const app = await openApp(ports);
   app.faults.subscribe((error) => {
     console.error(error);

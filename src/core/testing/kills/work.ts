@@ -1,14 +1,22 @@
 /** The work that is killed. Each kind is an endless series of steps, so that a kill finds one under way. */
 import { cpSync, mkdirSync, readFileSync, renameSync } from 'node:fs';
 import { join } from 'node:path';
+import { jpegOf } from '../../../platform/testing/jpeg';
 import type { App } from '../../app';
+import { DAY_MS, dayOf } from '../../days';
 import { importInto, linksOf, restore } from '../../transfer/testing/transfers';
 import type { Http, Ports } from '../../ports';
 import type { Device } from '../device';
+import { pickedPhoto } from '../photos';
 
 export const IMPORTED_AT_ONCE = 250;
 export const RESTORE_MODES = ['replace', 'merge', 'replace'] as const;
 export const PICTURE = new Uint8Array(200_000).fill(7);
+
+export const PHOTO = Uint8Array.from([...jpegOf(2048, 1536), ...PICTURE]);
+
+export const visitOf = (step: number) =>
+  ({ day: dayOf(step * DAY_MS, 'utc'), verdict: 'again', text: `Visit ${step}` }) as const;
 
 export const shareOf = (step: number) => ({ id: `share-${step}`, text: `https://site${step}.example/`, subject: '' });
 
@@ -36,6 +44,12 @@ export const WORK = {
   async saves({ open, folder }) {
     const { app } = await open(folder);
     return { step: (n) => app.api.saveShare(shareOf(n)), after: app.idle };
+  },
+  async visits({ open, folder }) {
+    const { api } = await open(folder);
+    const { id } = await api.saveWithoutLink({ name: 'Cafe', untitled: '' });
+    const photoUris = [pickedPhoto({ folder }, PHOTO), pickedPhoto({ folder }, PHOTO)];
+    return { step: (n) => api.saveVisit(id, { ...visitOf(n), photoUris }) };
   },
   async imports({ open, folder }) {
     const device = (await open(folder)) as Device;

@@ -2,8 +2,9 @@ import * as fc from 'fast-check';
 import { DateTime } from 'luxon';
 import { expect, vi } from 'vitest';
 import { backupOf, bringIn, restore } from '../../transfer/testing/transfers';
-import { DAY_MS } from '../../days';
+import { DAY_MS, dayOf } from '../../days';
 import { refused, type Device } from '../device';
+import { pickedPhoto } from '../photos';
 import {
   admitWaiting,
   emptyLibrary,
@@ -13,6 +14,7 @@ import {
   mergeEntry,
   receive,
   regainStops,
+  type Entry,
   type Model,
 } from './library';
 
@@ -31,6 +33,7 @@ function action<T>(
     toString: () => `${name}(${JSON.stringify(value)})`,
     async run(model, device) {
       runs.set(name, runs.get(name)! + 1);
+      model.now = device.time.now += 1000;
       await act(model, device, value);
       admitWaiting(model);
       await expectToMatch(device, model);
@@ -104,7 +107,9 @@ const editing = [
     (model, { api }, [ats, name]) => {
       const chosen = pickMany(model.items, ats);
       return gated(model, api.editItems(idsOf(chosen), { toVisit: true, addTags: [name] }), () =>
-        chosen.forEach((item) => Object.assign(item, { toVisit: true, tags: [...item.tags, name] })),
+        chosen.forEach((item) =>
+          Object.assign(item, { toVisit: true, flagSetAt: model.now, tags: [...item.tags, name] }),
+        ),
       );
     },
     hasItems,
@@ -153,6 +158,59 @@ const editing = [
       giveBackRoom(model, lastArrival);
     },
     ({ deletions }) => deletions.length > 0,
+  ),
+];
+
+const isVisited = ({ journal }: Entry) => journal.length > 0;
+
+function recordBeen(item: Entry, now: number, ...parts: string[]) {
+  if (item.toVisit) Object.assign(item, { toVisit: false, flagSetAt: now });
+  item.journal = [...item.journal, ...parts];
+}
+
+const journaling = [
+  action(
+    'been',
+    index,
+    async ({ items, now }, { api, time }, at) => {
+      const item = pick(items, at);
+      await api.markVisited(item.id);
+      recordBeen(item, now, dayOf(now, time.zone));
+    },
+    hasItems,
+  ),
+  action(
+    'add a visit with a photo',
+    fc.tuple(index, fc.constantFrom('2027-01-03', '2027-03-01'), fc.constantFrom('Pudding', '満席')),
+    async ({ items, now }, device, [at, day, text]) => {
+      const item = pick(items, at);
+      await device.api.saveVisit(item.id, { day, text, verdict: 'again', photoUris: [pickedPhoto(device)] });
+      const { name } = (await device.item(item.id)).photos.at(-1)!;
+      recordBeen(item, now, day, `${day} ${text}`, `${day} ${name}`);
+    },
+    hasItems,
+  ),
+  action(
+    'delete a visit, and perhaps undo that',
+    fc.tuple(index, fc.boolean()),
+    async ({ items }, { api }, [at, undone]) => {
+      const item = pick(items.filter(isVisited), at);
+      const day = pick(item.journal, at).slice(0, 10);
+      const undo = await api.deleteVisit(item.id, day);
+      if (undone) await undo();
+      else item.journal = item.journal.filter((part) => !part.startsWith(day));
+    },
+    ({ items }) => items.some(isVisited),
+  ),
+  action(
+    'tick a plan and untick it',
+    index,
+    async ({ items, plans, now }, { api }, at) => {
+      const { id, stops } = pick(plans, at);
+      for (const visited of [true, false]) for (const itemId of stops) await api.setStopVisited(id, itemId, visited);
+      for (const item of items) if (item.toVisit && stops.includes(item.id)) item.flagSetAt = now;
+    },
+    hasPlans,
   ),
 ];
 
@@ -235,4 +293,4 @@ const keeping = [
 ];
 
 // Editing counts twice, since much else ends the chance of an Undo.
-export const ACTIONS = [...saving, ...editing, ...editing, ...planning, ...passingTime, ...keeping];
+export const ACTIONS = [...saving, ...editing, ...editing, ...journaling, ...planning, ...passingTime, ...keeping];

@@ -1,7 +1,9 @@
 /** The product's rules once more, as plainly as they can be put, to hold the core against. */
 import { expect } from 'vitest';
+import type { Item } from '../../library/item';
 import { readItems } from '../../library/read-items';
 import type { Undo } from '../../library/undo';
+import { photoNamesOf } from '../../library/visits';
 import { LIMITS } from '../../model';
 import { FIRST_LAUNCH, type Device } from '../device';
 import { DAY_MS } from '../../days';
@@ -14,6 +16,10 @@ export interface Entry {
   note: string[];
   tags: string[];
   toVisit: boolean;
+  /** When the user last set or cleared that flag. */
+  flagSetAt: number;
+  /** What its visits hold, each part as `day`, `day paragraph` or `day photo`. */
+  journal: string[];
   createdAt: number;
   /** When it came into this library, as a count. */
   arrival: number;
@@ -53,7 +59,16 @@ function wait(model: Model, entry: Entry, waitingSince = model.now) {
 
 /** Those that already wait have the first claim on a free slot. */
 export function receive(model: Model, id: string, url: string) {
-  const entry = { id, url, note: [], tags: [], toVisit: false, createdAt: model.now, arrival: ++model.arrivals };
+  const entry = {
+    id,
+    url,
+    note: [],
+    tags: [],
+    toVisit: false,
+    journal: [],
+    createdAt: model.now,
+    arrival: ++model.arrivals,
+  };
   if (freeSlots(model) > model.waiting.length) model.items.push(entry);
   else wait(model, entry);
 }
@@ -67,10 +82,12 @@ export function admitWaiting(model: Model) {
 /** A record comes back, from a backup or by an Undo. Where the library has it too, the two are joined. */
 export function mergeEntry(model: Model, entry: Entry, arrival: number) {
   const own = [...model.items, ...model.waiting].find(({ id }) => id === entry.id);
-  const { note = [], tags = [], toVisit = false } = own ?? {};
+  const { note = [], tags = [], journal = [] } = own ?? {};
+  const { toVisit, flagSetAt } = own && own.flagSetAt > entry.flagSetAt ? own : entry;
   const joined = {
     ...entry,
-    ...{ note: [...note, ...entry.note], tags: [...tags, ...entry.tags], toVisit: toVisit || entry.toVisit },
+    ...{ note: [...note, ...entry.note], tags: [...tags, ...entry.tags], toVisit, flagSetAt },
+    journal: [...journal, ...entry.journal],
     arrival: own?.arrival ?? arrival,
   };
   for (const list of ['items', 'waiting'] as const) model[list] = model[list].filter((other) => other !== own);
@@ -101,6 +118,11 @@ const distinct = (values: string[]) => [...new Set(values)].filter(Boolean).sort
 
 const byId = <T extends { id: unknown }>(rows: T[]) => rows.toSorted((a, b) => (String(a.id) < String(b.id) ? -1 : 1));
 
+const journalOf = (item: Item) =>
+  item.visits.flatMap(({ id, day, text }) =>
+    ['', ...text.split('\n\n'), ...photoNamesOf(item, id)].map((part) => `${day} ${part}`.trim()),
+  );
+
 export async function expectToMatch(device: Device, model: Model) {
   const { api } = device;
   await device.app.idle();
@@ -108,15 +130,24 @@ export async function expectToMatch(device: Device, model: Model) {
   const { items, waiting, plans } = model;
   expect(await api.readStatus()).toMatchObject({ unlocked: isUnlocked(model), itemCount: items.length });
 
-  const said = ({ id, url, note, tags, toVisit }: Pick<Entry, 'id' | 'url' | 'note' | 'tags' | 'toVisit'>) => ({
-    ...{ id, url, toVisit, note: distinct(note), tags: distinct(tags) },
+  const said = ({ id, url, note, tags, toVisit, journal }: Omit<Entry, 'createdAt' | 'arrival' | 'flagSetAt'>) => ({
+    ...{ id, url, toVisit, note: distinct(note), tags: distinct(tags), journal: distinct(journal) },
   });
   const stored = await readItems(device.db, await device.ids());
-  expect(byId(stored.map((item) => said({ ...item, url: item.links[0].url, note: item.note.split('\n\n') })))).toEqual(
-    byId([...items, ...waiting].map(said)),
-  );
+  expect(
+    byId(
+      stored.map((item) =>
+        said({ ...item, url: item.links[0].url, note: item.note.split('\n\n'), journal: journalOf(item) }),
+      ),
+    ),
+  ).toEqual(byId([...items, ...waiting].map(said)));
   expect((await api.listWaitingLinks(10_000)).map(({ id }) => id)).toEqual(waiting.map(({ id }) => id));
   expect(byId((await api.listPlans()).map(({ id, itemIds }) => ({ id, stops: itemIds })))).toEqual(byId(plans));
+
+  const photos = stored.flatMap((item) => item.photos.map(({ name }) => name));
+  expect(await device.ports.images.list()).toEqual(expect.arrayContaining(photos));
+  const been = items.filter(({ journal }) => journal.length > 0).map(({ id }) => id);
+  expect((await api.listItemIds({ been: true })).sort()).toEqual(been.sort());
 
   const noted = items.filter(({ note }) => note.join().includes('渋谷')).map(({ id }) => id);
   expect((await api.listItemIds({ search: '渋谷' })).sort()).toEqual(noted.sort());
