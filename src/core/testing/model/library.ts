@@ -65,6 +65,7 @@ export function receive(model: Model, id: string, url: string) {
     note: [],
     tags: [],
     toVisit: false,
+    flagSetAt: 0,
     journal: [],
     createdAt: model.now,
     arrival: ++model.arrivals,
