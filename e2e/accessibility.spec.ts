@@ -62,10 +62,10 @@ test('the keyboard alone saves, edits and plans, and the focus is never lost', a
   await tabTo(page, field(page, 'Note'));
   await page.keyboard.type('Tea\nCake');
   await expect(field(page, 'Note')).toHaveValue('Tea\nCake');
+  await use(page, button(page, 'Add a visit'));
+  await use(page, button(page.getByRole('dialog'), 'Save'));
+  await expect(button(page, 'Add a visit')).toBeFocused();
   await use(page, page.getByRole('switch', { name: 'To visit' }), 'Space');
-  await use(page, button(page, 'Add a date'));
-  await use(page, button(page, 'Today'));
-  await expect(button(page, /^Date visited/)).toBeFocused();
   await use(page, button(page, 'Add a genre'));
   await use(page, page.getByRole('checkbox', { name: 'Food' }), 'Space');
   await use(page, button(page, 'Save'));

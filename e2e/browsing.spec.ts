@@ -108,7 +108,7 @@ test.describe('with location allowed', () => {
     await selectAndPress(page, 'Zen Garden', 'More');
     await button(page, 'Add to Places to Visit').click();
     await button(page, 'Places to Visit').click();
-    await button(page, 'Visited Zen Garden').click();
+    await button(page, 'Been: Zen Garden').click();
     await button(page, 'Back').click();
 
     await button(page, 'Filters').click();

@@ -66,10 +66,10 @@ test('Been dates today once, however it is tapped, and can be undone or taken of
   await expect(facts(page)).not.toContainText('Been');
 
   await button(page, 'Been').click();
-  await expect(button(page, /^Date visited/)).toBeVisible();
+  await expect(page.getByTestId('visit')).toHaveCount(1);
   await button(page, 'Been').click();
-  await button(page, 'Remove').click();
-  await expect(button(page, 'Add a date')).toBeVisible();
+  await button(page.getByRole('dialog'), 'Delete').click();
+  await expect(page.getByTestId('visit')).toHaveCount(0);
   await expect(button(page, 'Save')).toBeHidden();
 });
 

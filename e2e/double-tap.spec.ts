@@ -36,10 +36,10 @@ async function doubleTap(page: Page, target: Locator, changed: () => Promise<voi
   await tap(began + 0.2);
 }
 
-test('a double tap on Visited marks one place', async ({ page }) => {
+test('a double tap on Been marks one place', async ({ page }) => {
   await withPlaces(page);
   await page.goto('/to-visit');
-  const visited = button(page, /visited/i);
+  const visited = button(page, /^Been: /);
   await expect(visited).toHaveCount(5);
   await doubleTap(page, visited.first(), () => expect(visited).toHaveCount(4));
   await page.reload();

@@ -143,17 +143,17 @@ test.describe('with location allowed', () => {
     await expect(page.getByTestId('preview')).toContainText('1.4 km');
   });
 
-  test('Places to Visit is nearest first, and Visited can be undone', async ({ page }) => {
+  test('Places to Visit is nearest first, and Been can be undone', async ({ page }) => {
     await start(page);
     await paste(page, AKARI, CASTLE, HOSHI);
     for (const title of ['Menya Akari', 'Osaka Castle', 'Kissa Hoshi']) await flag(page, title);
     await button(page, 'Places to Visit').click();
     await expect.poll(() => placesAsSeen(page)).toMatch(/Hoshi1\.4 km.*Akari10\.4 km.*Castle39\d\.\d km/);
     await expectAccessible(page);
-    await button(page, 'Visited Kissa Hoshi').click();
+    await button(page, 'Been: Kissa Hoshi').click();
     await expect(shown(page, '2 places, nearest first')).toBeVisible();
     await button(page, 'Undo').click();
-    await expect(button(page, 'Visited Kissa Hoshi')).toBeVisible();
+    await expect(button(page, 'Been: Kissa Hoshi')).toBeVisible();
   });
 
   test('a pin is adjusted by search, paste, position and hand, and removed', async ({ page }) => {

@@ -133,10 +133,17 @@ export const TOURS: Record<string, (visitor: Visitor) => Promise<void>> = {
     await look('ai-failed');
     await press('organize.useDevice');
     await expect(field(page, t('item.shopName'))).toHaveValue('Kissa Hoshi');
-    await pressRow('item.add.date');
-    await look('date');
-    await press('calendar.today');
     await press('common.save');
+    await press('journal.add.place');
+    await look('visit');
+    await pressRow('item.verbs.place.date');
+    await look('date');
+    await page
+      .getByRole('dialog')
+      .getByRole('radio', { name: t('calendar.today') })
+      .click();
+    await press('common.save');
+    await page.getByRole('switch').click();
     await look('detail');
     await press('map.adjust.title');
     await look('adjust-pin');
@@ -294,6 +301,8 @@ export const TOURS: Record<string, (visitor: Visitor) => Promise<void>> = {
     await look('plans');
     await tab('Calendar');
     await look('calendar');
+    await press('calendar.year.title');
+    await look('year');
     await tab('Home');
     await card(page, LONG_NAME).click();
     await expect(field(page, t('item.shopName'))).toBeVisible();

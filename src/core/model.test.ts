@@ -20,7 +20,7 @@ it(
         const device = await startDevice();
         await fc.asyncModelRun(() => ({ model: freshModel(), real: device }), actions).finally(device.close);
       }),
-      { seed: 9, numRuns: 30 },
+      { seed: 9, numRuns: 36 },
     );
     expect(
       [...runs].filter(([, count]) => count < 5),

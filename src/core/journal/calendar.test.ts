@@ -1,5 +1,6 @@
 import * as fc from 'fast-check';
 import { expect, it } from 'vitest';
+import { GENRE_OF_KIND } from '../library/kind';
 import { startTrip } from '../plans/testing/trip';
 import { pickedPhoto } from '../testing/photos';
 
@@ -44,6 +45,7 @@ it('lists a month’s visits with their photos, and sums up the year so far', as
   await visit(park, '2027-02-10', 'again', 2);
   await visit(park, '2027-02-20');
   await visit(park, '2027-02-21');
+  await visit(await device.add({ genreId: GENRE_OF_KIND.recipe }), '2027-01-02');
   await visit(museum, '2027-03-02');
   const photos = (await device.item(park)).photos.map(({ name }) => name);
 
@@ -58,9 +60,9 @@ it('lists a month’s visits with their photos, and sums up the year so far', as
 
   const year = await api.readYear('2027');
   expect(year).toMatchObject({
-    ...{ visitCount: 5, itemCount: 2, photoCount: 3 },
+    ...{ visitCount: 6, placeCount: 2, photoCount: 3 },
     favourites: [{ card: { id: park }, picture: photos[0] }],
-    places: [{ visitCount: 3 }, { visitCount: 2 }],
+    places: [{ visitCount: 3 }, { visitCount: 2 }, { visitCount: 1 }],
   });
   expect(Object.keys(year.months)).toEqual(['2027-01', '2027-02']);
   expect(year.cities).toContainEqual(expect.objectContaining({ id: 'Tokyo', count: 1 }));

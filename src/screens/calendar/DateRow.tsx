@@ -1,8 +1,6 @@
 import CalendarDays from 'lucide-react-native/icons/calendar-days';
-import Plus from 'lucide-react-native/icons/plus';
 import X from 'lucide-react-native/icons/x';
 import { useState, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
 import type { Day } from '../../core/model';
 import { useT } from '../../i18n';
 import { useFormatDate } from '../../i18n/dates';
@@ -16,18 +14,13 @@ import { monthOf, type Month } from './months';
 
 interface Props {
   label: string;
-  /** With no date, the row is only this quiet invitation. */
-  addLabel?: string;
   value: Day | null;
   /** Left out, the date is only shown. */
   onChange?(day: Day | null): void;
 }
 
-/** As tall as the longest month, so that the arrows stay under the thumb while pages turn. */
-const styles = StyleSheet.create({ sixWeeks: { minHeight: 334 } });
-
 /** A row of a `Group` that shows a date, and opens a calendar to choose it. */
-export function DateRow({ label, addLabel, value, onChange }: Props): ReactElement {
+export function DateRow({ label, value, onChange }: Props): ReactElement {
   const t = useT();
   const formatDate = useFormatDate();
   const now = useToday();
@@ -41,9 +34,9 @@ export function DateRow({ label, addLabel, value, onChange }: Props): ReactEleme
   return (
     <>
       <Row
-        {...(addLabel && !value
-          ? { icon: Plus, tone: 'muted', title: addLabel }
-          : { icon: CalendarDays, title: label, detail: value ? formatDate(value, 'full') : t('calendar.noDate') })}
+        icon={CalendarDays}
+        title={label}
+        detail={value ? formatDate(value, 'full') : t('calendar.noDate')}
         onPress={onChange && (() => setMonth(monthOf(value ?? now)))}
         trailing={
           value && onChange ? (
@@ -57,9 +50,7 @@ export function DateRow({ label, addLabel, value, onChange }: Props): ReactEleme
           onClose={() => setMonth(null)}
           footer={<Button label={t('calendar.today')} onPress={() => choose(now)} />}
         >
-          <View style={styles.sixWeeks}>
-            <MonthPager month={month} today={now} chosen={value} onTurn={setMonth} onChoose={choose} />
-          </View>
+          <MonthPager month={month} today={now} chosen={value} onTurn={setMonth} onChoose={choose} />
         </Sheet>
       )}
     </>

@@ -6,7 +6,6 @@ import { useFormatDate } from '../../i18n/dates';
 import { Inline } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { radius, themed, TOUCH } from '../../ui/theme';
-import { PHOTO } from '../../ui/theme/colours';
 import { Touchable } from '../../ui/Touchable';
 import { StoredPhoto } from '../shared/StoredPhoto';
 import { useWeekendStyle } from './weekend';
@@ -25,6 +24,8 @@ interface Props {
   day: Day;
   isToday: boolean;
   isChosen: boolean;
+  /** Between the two ends of a chosen run of days. */
+  isBetween: boolean;
   /** Has room for marks, as in the Calendar and not in a date picker. */
   tall: boolean;
   marks: Marks | undefined;
@@ -37,8 +38,9 @@ const useStyles = themed((colours) => ({
   cell: { flex: 1, minHeight: TOUCH, alignItems: 'center', justifyContent: 'center', borderRadius: radius.sm },
   tall: { minHeight: 58 },
   picture: { position: 'absolute', top: GAP, right: GAP, bottom: GAP, left: GAP },
-  shade: { borderRadius: radius.sm, backgroundColor: PHOTO.shade },
-  framed: { borderWidth: 3, borderColor: colours.accent },
+  pictured: { alignItems: 'flex-start', justifyContent: 'space-between', padding: GAP + 2 },
+  between: { borderRadius: 0, backgroundColor: colours.accentSoft },
+  framed: { borderRadius: radius.sm, borderWidth: 3, borderColor: colours.accent },
   number: {
     minWidth: 32,
     minHeight: 32,
@@ -48,14 +50,16 @@ const useStyles = themed((colours) => ({
     borderWidth: 1.5,
     borderColor: 'transparent',
   },
+  // On a tab of paper, so that the picture stays bright and the number is legible on any.
+  tab: { minWidth: 22, minHeight: 20, paddingHorizontal: 2, borderRadius: 7, backgroundColor: colours.paper },
   today: { borderColor: colours.accent },
-  todayOnPicture: { borderColor: PHOTO.ink },
   chosen: { borderColor: colours.accent, backgroundColor: colours.accent },
-  onPicture: { color: PHOTO.ink },
+  small: { fontSize: 12, lineHeight: 16 },
   marks: { height: 12 },
+  marksTab: { alignSelf: 'center', paddingHorizontal: 1, borderRadius: radius.pill, backgroundColor: colours.paper },
 }));
 
-export function DayCell({ day, isToday, isChosen, tall, marks, onChoose }: Props): ReactElement {
+export function DayCell({ day, isToday, isChosen, isBetween, tall, marks, onChoose }: Props): ReactElement {
   const t = useT();
   const styles = useStyles();
   const formatDate = useFormatDate();
@@ -64,30 +68,28 @@ export function DayCell({ day, isToday, isChosen, tall, marks, onChoose }: Props
   return (
     <Touchable
       role="radio"
-      aria-checked={isChosen}
+      aria-checked={isChosen || isBetween}
       aria-label={[formatDate(day, 'full'), isToday && t('calendar.today'), marks?.spoken].filter(Boolean).join(', ')}
       onPress={() => onChoose(day)}
-      style={[styles.cell, tall && styles.tall]}
+      style={[styles.cell, tall && styles.tall, picture ? styles.pictured : null, isBetween && styles.between]}
     >
       {picture ? (
         <StoredPhoto small name={picture} style={styles.picture}>
-          <View style={[StyleSheet.absoluteFill, styles.shade, isChosen && styles.framed]} />
+          {isChosen && <View style={[StyleSheet.absoluteFill, styles.framed]} />}
         </StoredPhoto>
       ) : null}
-      <View
-        style={[styles.number, isToday && (picture ? styles.todayOnPicture : styles.today), isChosen && styles.chosen]}
-      >
+      <View style={[styles.number, picture ? styles.tab : null, isToday && styles.today, isChosen && styles.chosen]}>
         <Text
           variant={marks ? 'strong' : 'body'}
           tone={isChosen ? 'onAccent' : 'ink'}
           maxFontSizeMultiplier={1.4}
-          style={!isChosen && (picture ? styles.onPicture : weekend)}
+          style={[picture ? styles.small : null, !isChosen && weekend]}
         >
           {Number(day.slice(-2))}
         </Text>
       </View>
       {tall && (
-        <Inline gap="none" style={styles.marks}>
+        <Inline gap="none" style={[styles.marks, picture ? styles.marksTab : null]}>
           {marks?.drawn}
         </Inline>
       )}

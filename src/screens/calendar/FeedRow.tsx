@@ -24,7 +24,7 @@ import { useWeekendStyle } from './weekend';
 
 const useStyles = themed((colours) => ({
   row: { ...column, paddingHorizontal: space.lg },
-  columns: { alignItems: 'flex-start', paddingBottom: space.lg },
+  columns: { alignItems: 'flex-start', paddingBottom: space.xl },
   newDay: { paddingTop: space.lg, borderTopWidth: 1, borderColor: colours.hairline },
   date: { width: 40 },
   number: { ...type.title, fontSize: 24 },

@@ -14,6 +14,8 @@ export interface MonthGridProps {
   month: Month;
   today: Day;
   chosen: Day | null;
+  /** Makes the choice a run of days, from `chosen` to this. */
+  chosenUntil?: Day | null;
   onChoose(day: Day): void;
   marksOf?(day: Day): Marks | undefined;
 }
@@ -26,7 +28,7 @@ const styles = StyleSheet.create({
   blank: { flex: 1 },
 });
 
-export function MonthGrid({ month, today, chosen, onChoose, marksOf }: MonthGridProps): ReactElement {
+export function MonthGrid({ month, today, chosen, chosenUntil, onChoose, marksOf }: MonthGridProps): ReactElement {
   const formatDate = useFormatDate();
   const weekdayOf = usePartName('weekday');
   const weekendStyle = useWeekendStyle();
@@ -38,7 +40,8 @@ export function MonthGrid({ month, today, chosen, onChoose, marksOf }: MonthGrid
         key={day}
         {...{ day, onChoose }}
         isToday={day === today}
-        isChosen={day === chosen}
+        isChosen={day === chosen || day === chosenUntil}
+        isBetween={Boolean(chosen && chosenUntil && day > chosen && day < chosenUntil)}
         tall={marksOf !== undefined}
         marks={marksOf?.(day)}
       />

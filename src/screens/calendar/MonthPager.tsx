@@ -29,6 +29,8 @@ const useStyles = themed((colours) => ({
   heading: { flex: 1, alignItems: 'flex-start' },
   title: { minHeight: TOUCH, flexDirection: 'row', alignItems: 'center', gap: space.xs, paddingHorizontal: space.sm },
   titleText: { flexShrink: 1 },
+  // A date picker is as tall as the longest month, so that on a sheet its arrows stay under the thumb.
+  sixWeeks: { minHeight: 334 },
   option: { width: '33.3%', minHeight: 64, justifyContent: 'center', borderRadius: radius.md },
   current: { backgroundColor: colours.accentSoft },
 }));
@@ -67,7 +69,7 @@ export function MonthPager({ onTurn, ...grid }: MonthGridProps & { onTurn(month:
   }
 
   return (
-    <View {...swipe}>
+    <View {...swipe} style={[swipe.style, !grid.marksOf && styles.sixWeeks]}>
       <Inline gap="none">
         <View style={styles.heading}>
           <Touchable

@@ -5,7 +5,6 @@ import { useT } from '../../i18n';
 import { useFormatDate } from '../../i18n/dates';
 import { Text } from '../../ui/Text';
 import { radius, space, themed } from '../../ui/theme';
-import { PHOTO } from '../../ui/theme/colours';
 import { Touchable } from '../../ui/Touchable';
 import { StoredPhoto } from '../shared/StoredPhoto';
 import { addMonths, YEAR, type Month } from './months';
@@ -18,14 +17,15 @@ const useStyles = themed((colours) => ({
     flexGrow: 1,
     minHeight: 88,
     justifyContent: 'space-between',
-    padding: space.sm,
+    padding: 6,
     borderRadius: radius.md,
     backgroundColor: colours.sunken,
   },
   visited: { backgroundColor: colours.accentSoft },
-  shade: { backgroundColor: PHOTO.shade },
-  count: { textAlign: 'right' },
-  onPicture: { color: PHOTO.ink },
+  name: { alignSelf: 'flex-start' },
+  count: { alignSelf: 'flex-end' },
+  tab: { paddingHorizontal: 6, borderRadius: 8, overflow: 'hidden' },
+  onPicture: { backgroundColor: colours.paper },
 }));
 
 interface Props {
@@ -43,7 +43,7 @@ export function YearMonths({ year, months, onOpen }: Props): ReactElement {
 
   function tile(month: Month): ReactElement {
     const { visitCount: count = 0, picture } = months[month] ?? {};
-    const ink = picture ? styles.onPicture : null;
+    const tab = [styles.tab, picture ? styles.onPicture : null];
     return (
       <View key={month} style={styles.cell}>
         <Touchable
@@ -51,16 +51,12 @@ export function YearMonths({ year, months, onOpen }: Props): ReactElement {
           onPress={() => onOpen(month)}
           style={[styles.tile, count > 0 && styles.visited]}
         >
-          {picture ? (
-            <StoredPhoto name={picture} style={StyleSheet.absoluteFill}>
-              <View style={[StyleSheet.absoluteFill, styles.shade]} />
-            </StoredPhoto>
-          ) : null}
-          <Text variant="label" tone={count > 0 ? 'ink' : 'muted'} style={ink}>
+          {picture ? <StoredPhoto name={picture} style={StyleSheet.absoluteFill} /> : null}
+          <Text variant="label" tone={count > 0 ? 'ink' : 'muted'} style={[tab, styles.name]}>
             {nameOf(month)}
           </Text>
           {count > 0 && (
-            <Text variant="title" maxFontSizeMultiplier={1.3} style={[styles.count, ink]}>
+            <Text variant="label" tone="accent" style={[tab, styles.count]}>
               {count}
             </Text>
           )}

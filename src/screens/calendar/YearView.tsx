@@ -33,7 +33,7 @@ function Figures({ year }: { year: Year }): ReactElement {
   const language = useLanguage();
   const counts = {
     visits: year.visitCount,
-    places: year.itemCount,
+    places: year.placeCount,
     cities: year.cities.length,
     photos: year.photoCount,
   };
@@ -76,7 +76,7 @@ export function YearView({ month, onTurn, onOpen }: Props): ReactElement {
     ...place,
     detail: [t('calendar.visits', { count: place.visitCount }), areaText(place.card.area, language)]
       .filter(Boolean)
-      .join(' · '),
+      .join('\n'),
   });
 
   return (
