@@ -39,7 +39,7 @@ test('acceptance 7: a dated item puts a dot on the 12th, which lists it', async 
   await expect(card(page, 'Kissa Hoshi')).toBeVisible();
 
   await card(page, 'Kissa Hoshi').click();
-  await button(page, 'Edit Jan 12').click();
+  await button(page, /^Planned for Jan 12/).click();
   await finishAndOpenCalendar(page, 'Delete');
   await expect(heading(page, 'No memories this month')).toBeVisible();
 });

@@ -27,7 +27,7 @@ test('a second visit keeps the first, and its photos are upright, can be the cov
   await page.clock.setSystemTime(new Date('2027-03-11T12:00:00+09:00'));
   await page.reload();
   await button(page, 'Been').click();
-  await button(page, 'Edit Today').click();
+  await button(page, /^Today/).click();
   await field(page, 'How was it?').fill('Firm pudding');
   await pickPhotos(page, 'Add photos', PHOTO, PHOTO, await cameraPhoto(page));
   await button(page, 'Remove photo 1').click();
@@ -48,7 +48,7 @@ test('a second visit keeps the first, and its photos are upright, can be the cov
   await expect(shown(page, 'Photo 1 of 2')).toBeVisible();
   await button(page, 'Close').click();
 
-  await button(page, /^Edit Today/).click();
+  await button(page, /^Today/).click();
   await button(page.getByRole('dialog'), 'Delete').click();
   await expect(visits(page)).toHaveCount(1);
   await button(page, 'Undo').click();
@@ -63,7 +63,7 @@ test('a second visit keeps the first, and its photos are upright, can be the cov
 });
 
 test('a visit shows in the filters, on its pin, in the month and the year, and a year later', async ({ page }) => {
-  await button(page, 'Edit Today').click();
+  await button(page, /^Today/).click();
   await chip(page, 'Again!').click();
   await pickPhotos(page, 'Add photos', PHOTO);
   await button(page, 'Save').click();
@@ -79,12 +79,12 @@ test('a visit shows in the filters, on its pin, in the month and the year, and a
 
   await openTab(page, 'Calendar');
   await expect(page.getByRole('radio', { name: 'March 1, 2027' }).locator('img')).toBeVisible();
-  await expect(cards(page)).toHaveText([/Kissa Hoshi.*Again!/]);
+  await expect(button(page, 'Kissa Hoshi Shibuya, Tokyo Again!')).toBeVisible();
   await expect(shown(page, 'A year ago')).toBeHidden();
   await expectUsable(page);
   await button(page, 'Year').click();
   await expect(heading(page, 'Favourites')).toBeVisible();
-  await expect(button(page, 'March 2027, 1 visit')).toBeVisible();
+  await expect(button(page, 'Mar 1 visit')).toBeVisible();
   await expectUsable(page);
 
   await page.clock.setSystemTime(new Date('2028-02-29T12:00:00+09:00'));

@@ -1,8 +1,7 @@
 import { readdirSync } from 'node:fs';
 import { expect, test } from '@jest/globals';
 import { fireEvent, screen, waitFor } from '@testing-library/react-native';
-import { device } from '../platform/phone/testing/device';
-import { folders } from '../platform/phone/testing/native-files';
+import { device, folders } from '../platform/phone/testing/device';
 import { jpegOf } from '../platform/testing/jpeg';
 import { goTo, launchPastWelcome, press, restart, shareFromAnotherApp } from './testing/phone-app';
 
@@ -11,7 +10,7 @@ test('a visit takes a verdict, a line and a photo from the camera, and is in the
   await shareFromAnotherApp('https://www.google.com/maps/place/Kissa+Hoshi/data=!3d35.6702!4d139.7027');
   await press(/^Edit/);
   await press('Been');
-  await press('Edit Today');
+  await press(/^Today/);
   await press('Again!');
   await fireEvent.changeText(await screen.findByLabelText('How was it?'), 'Firm pudding');
   device.photos = [jpegOf(1920, 2560)];

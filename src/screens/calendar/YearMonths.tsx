@@ -2,7 +2,6 @@ import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { Year } from '../../core/journal';
 import { useT } from '../../i18n';
-import { useFormatDate } from '../../i18n/dates';
 import { Text } from '../../ui/Text';
 import { radius, space, themed } from '../../ui/theme';
 import { Touchable } from '../../ui/Touchable';
@@ -38,7 +37,6 @@ interface Props {
 export function YearMonths({ year, months, onOpen }: Props): ReactElement {
   const t = useT();
   const styles = useStyles();
-  const formatDate = useFormatDate();
   const nameOf = usePartName('month');
 
   function tile(month: Month): ReactElement {
@@ -47,7 +45,7 @@ export function YearMonths({ year, months, onOpen }: Props): ReactElement {
     return (
       <View key={month} style={styles.cell}>
         <Touchable
-          aria-label={`${formatDate(month, 'month')}, ${t('calendar.visits', { count })}`}
+          aria-label={`${nameOf(month)} ${t('calendar.visits', { count })}`}
           onPress={() => onOpen(month)}
           style={[styles.tile, count > 0 && styles.visited]}
         >

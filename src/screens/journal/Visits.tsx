@@ -52,7 +52,6 @@ function VisitRow({ item, visit, onEdit, onOpenPhoto }: Omit<Props, 'kind'> & { 
   const { day, verdict, text } = visit;
   const photos = photoNamesOf(item, visit.id);
   const date = day === today ? t('calendar.today') : formatDate(day);
-  const label = [t('journal.edit', { date }), verdict && t(`journal.verdicts.${verdict}`), text];
 
   return (
     <View testID="visit" style={styles.visit}>
@@ -61,13 +60,15 @@ function VisitRow({ item, visit, onEdit, onOpenPhoto }: Omit<Props, 'kind'> & { 
         <View style={styles.line} />
       </View>
       <Stack gap="xs" fill style={styles.body}>
-        <Touchable aria-label={label.filter(Boolean).join(', ')} onPress={() => onEdit(visit)}>
+        <Touchable onPress={() => onEdit(visit)}>
           <Inline style={styles.dateline}>
             <Inline gap="none" wrap fill style={styles.facts}>
               <Text style={styles.date}>{day > today ? t('item.planned', { date }) : date}</Text>
               {verdict && <VerdictLabel verdict={verdict} />}
             </Inline>
-            <Icon shape={Pencil} size={16} tone="muted" />
+            <View role="img" aria-label={t('common.edit')}>
+              <Icon shape={Pencil} size={16} tone="muted" />
+            </View>
           </Inline>
           {text ? <Text style={styles.words}>{text}</Text> : null}
           {day === today && !text && photos.length === 0 && (
