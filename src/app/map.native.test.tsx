@@ -1,7 +1,7 @@
 import { afterEach, beforeEach, expect, jest, test } from '@jest/globals';
-import { act, fireEvent, screen } from '@testing-library/react-native';
-import { Linking } from 'react-native';
-import NativeMap from 'react-native-maps';
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { Linking, Platform } from 'react-native';
+import NativeMap, { Marker } from 'react-native-maps';
 import { checkMultiple, requestMultiple } from 'react-native-permissions';
 import { device } from '../platform/phone/testing/device';
 import { goTo, launchPastWelcome, navigation, press, shareFromAnotherApp } from './testing/phone-app';
@@ -35,7 +35,7 @@ test('a pin opens its preview, with the distance, and then its Detail', async ()
   const { id } = await launchWithPin();
   await goTo('Map');
   await fromMap('onMapReady');
-  await screen.findByRole('button', { name: 'Kissa Hoshi' });
+  expect((await screen.findByTestId('marker')).props.title).toBe('Kissa Hoshi');
   await fromMap('onMarkerPress', { id });
   // iOS sends this too.
   await fromMap('onPress', { coordinate: { latitude: 35.67, longitude: 139.7 } });
@@ -97,4 +97,32 @@ test('with no Maps key the tab explains, makes no map, and still lists the place
   expect(screen.queryByTestId('map')).toBeNull();
   await press('List the 1 place in view');
   expect(await screen.findByText('1 place here')).toBeTruthy();
+});
+
+test('Android has a live map only while it shows, which comes back where it was, and its markers stay', async () => {
+  jest.replaceProperty(Platform, 'OS', 'android');
+  jest.spyOn(NativeMap.prototype, 'setCamera').mockReturnValue();
+  jest.spyOn(NativeMap.prototype, 'animateCamera').mockReturnValue();
+  const redraw = jest.spyOn(Marker.prototype, 'redraw').mockReturnValue();
+  const maps = () => screen.queryAllByTestId('map', { includeHiddenElements: true }).map(({ props }) => props);
+  permit('denied');
+  const { id } = await launchWithPin();
+  await waitFor(() => expect(maps()).toMatchObject([{ liteMode: true }]));
+
+  await goTo('Map');
+  await fromMap('onMapReady');
+  await screen.findByTestId('marker');
+  await waitFor(() => expect(redraw).toHaveBeenCalledTimes(2));
+  await fromMap('onMarkerPress', { id });
+  await waitFor(() => expect(redraw).toHaveBeenCalledTimes(4));
+  expect(new Set(redraw.mock.contexts).size).toBe(1);
+
+  await fromMap('onPanDrag');
+  const region = { latitude: 34.7, longitude: 135.5, latitudeDelta: 0.1, longitudeDelta: 0.1 };
+  await fromMap('onRegionChangeComplete', { region });
+  await goTo('Home');
+  expect(maps()).toEqual([]);
+  await goTo('Map');
+  await waitFor(() => expect(maps()).toMatchObject([{ initialCamera: { center: { longitude: 135.5 } } }]));
+  expect(maps()[0]!.liteMode).toBeUndefined();
 });

@@ -1,61 +1,37 @@
-import { memo, useEffect, useRef, useState, type ReactElement } from 'react';
+import { useIsFocused } from '@react-navigation/native';
+import { useEffectEvent, useLayoutEffect, useRef, useState, type ReactElement } from 'react';
 import { Platform, StyleSheet, useWindowDimensions, View } from 'react-native';
-import NativeMap, { Marker, Polyline } from 'react-native-maps';
+import NativeMap, { Polyline } from 'react-native-maps';
 import { useScheme } from '../theme';
 import { viewOf, type Size } from './camera';
-import { boxOf, layerOf, lookKey, MarkerShape } from './MarkerShape';
-import type { Camera, MapMarker, MapProps } from './props';
+import { keyOf, NativeMarker } from './NativeMarker';
+import type { Camera, MapProps } from './props';
 import { firstCamera, useSteering } from './steering';
+import { stillMapProps } from './still-map';
 import { cameraOf, latLngOf, startingAt, steer } from './system-camera';
 
 /** The systems' maps go out no further than about this. */
 const FURTHEST = 2;
-/** Android shows a picture of a marker's view, which is taken again until the view has had time to draw. */
-const DRAWING_MS = 400;
 /** iOS reports a press on a marker as a press on the map too. */
 const SAME_PRESS_MS = 500;
 
-const NativeMarker = memo(
-  function NativeMarker({ marker }: { marker: MapMarker }): ReactElement {
-    const [drawing, setDrawing] = useState(true);
-    useEffect(() => {
-      const timer = setTimeout(() => setDrawing(false), DRAWING_MS);
-      return () => clearTimeout(timer);
-    }, []);
-    const { height, anchor } = boxOf(marker);
-    return (
-      <Marker
-        identifier={marker.id}
-        coordinate={latLngOf(marker)}
-        anchor={{ x: 0.5, y: anchor / height }}
-        centerOffset={{ x: 0, y: height / 2 - anchor }}
-        zIndex={layerOf(marker)}
-        tracksViewChanges={drawing}
-        accessible
-        accessibilityRole="button"
-        accessibilityLabel={marker.label}
-      >
-        <MarkerShape look={marker} />
-      </Marker>
-    );
-  },
-  // A marker that looks different has another key.
-  ({ marker: a }, { marker: b }) => a.lat === b.lat && a.lng === b.lng && a.label === b.label,
-);
+const takesTouches = ({ interactive, onMarkerPress }: MapProps): boolean => Boolean(interactive || onMarkerPress);
 
-function SystemMap({ size, start, ...props }: MapProps & { size: Size; start: Camera }): ReactElement {
-  const { markers, lines = [], position, interactive, onMarkerPress, onPress, onGesture, onView } = props;
+interface SystemMapProps extends MapProps {
+  size: Size;
+  start: Camera;
+  /** Called with the map once it can be moved, and with null when it has gone. */
+  onReady(map: NativeMap | null): void;
+}
+
+function SystemMap({ size, start, ...props }: SystemMapProps): ReactElement {
+  const { markers, lines = [], position, interactive, onMarkerPress, onPress, onGesture, onView, onReady } = props;
+  const scheme = useScheme();
   const map = useRef<NativeMap>(null);
   const markerPressedAt = useRef(0);
-  const [ready, setReady] = useState(false);
   const [initial] = useState(() => startingAt(start, size));
-
-  useSteering(
-    props,
-    ready ? size : null,
-    FURTHEST,
-    (camera, ms) => map.current && steer(map.current, camera, size, ms),
-  );
+  const leave = useEffectEvent(() => onReady(null));
+  useLayoutEffect(() => () => leave(), []);
 
   return (
     <NativeMap
@@ -63,7 +39,8 @@ function SystemMap({ size, start, ...props }: MapProps & { size: Size; start: Ca
       testID="map"
       style={StyleSheet.absoluteFill}
       {...initial}
-      userInterfaceStyle={useScheme()}
+      {...(!takesTouches(props) && stillMapProps(scheme))}
+      userInterfaceStyle={scheme}
       mapType={Platform.OS === 'ios' ? 'mutedStandard' : 'standard'}
       scrollEnabled={interactive}
       zoomEnabled={interactive}
@@ -74,10 +51,7 @@ function SystemMap({ size, start, ...props }: MapProps & { size: Size; start: Ca
       showsMyLocationButton={false}
       // Only once there is a position, since showing it would otherwise ask for permission.
       showsUserLocation={position !== undefined}
-      onMapReady={() => {
-        setReady(true);
-        onView(viewOf(start, size));
-      }}
+      onMapReady={() => onReady(map.current)}
       // Apple's map never says whether a move was a gesture.
       onRegionChangeStart={(_, { isGesture }) => isGesture && onGesture?.()}
       onPanDrag={onGesture && (() => onGesture())}
@@ -99,31 +73,53 @@ function SystemMap({ size, start, ...props }: MapProps & { size: Size; start: Ca
         <Polyline key={id} coordinates={points.map(latLngOf)} strokeColor={colour} strokeWidth={3} />
       ))}
       {markers.map((marker) => (
-        <NativeMarker key={`${marker.id} ${lookKey(marker)}`} marker={marker} />
+        <NativeMarker key={keyOf(marker)} marker={marker} />
       ))}
     </NativeMap>
   );
 }
 
-/** Apple's map on iOS, and Google's on Android. */
+/** Apple's map on iOS, and Google's on Android. The view outlasts the system's map, which comes and goes. */
 export function MapCanvas(props: MapProps): ReactElement {
   const { width, height } = useWindowDimensions();
   const [size, setSize] = useState<Size>({ width, height });
+  const scheme = useScheme();
+  // On Android the library would build a new map at each return to the screen, and never destroy the old one.
+  const isMounted = useIsFocused() || Platform.OS !== 'android';
+  const map = useRef<NativeMap>(null);
   const last = useRef<Camera>(undefined);
+  /** Where the app sent the map while there was none to move. */
+  const due = useRef<Camera>(undefined);
+  const start = due.current ?? last.current ?? firstCamera(props, size, FURTHEST);
+
+  useSteering(props, size, FURTHEST, (camera, ms) => {
+    if (map.current) steer(map.current, camera, size, ms);
+    else due.current = camera;
+  });
+
+  function onReady(ready: NativeMap | null): void {
+    map.current = ready;
+    if (!ready) return;
+    if (due.current) steer(ready, due.current, size, 0);
+    last.current = due.current ?? start;
+    due.current = undefined;
+    props.onView(viewOf(last.current, size));
+  }
+
   return (
     <View
       style={StyleSheet.absoluteFill}
-      pointerEvents={props.interactive || props.onMarkerPress ? 'auto' : 'none'}
+      pointerEvents={takesTouches(props) ? 'auto' : 'none'}
       onLayout={({ nativeEvent: { layout } }) => layout.width > 0 && layout.height > 0 && setSize(layout)}
     >
-      <SystemMap
-        // Android reads the colour scheme only when its map is made.
-        key={useScheme()}
-        {...props}
-        size={size}
-        start={last.current ?? firstCamera(props, size, FURTHEST)}
-        onView={(view) => props.onView((last.current = view))}
-      />
+      {isMounted && (
+        <SystemMap
+          // Android reads the colour scheme only when its map is made.
+          key={scheme}
+          {...{ ...props, size, start, onReady }}
+          onView={(view) => props.onView((last.current = view))}
+        />
+      )}
     </View>
   );
 }
