@@ -45,8 +45,8 @@ describe.each([
   ['SavedPlaces', appTarget, '$(SAVED_PLACES_BUNDLE_ID)'],
   ['ShareExtension', extensionTarget, '$(SAVED_PLACES_BUNDLE_ID).share'],
 ])('%s', (folder, target, bundleId) => {
-  test('builds every source file in its folder', () => {
-    expect(filesIn(target, 'Sources')).toEqual(onDisk(`${folder}/*.{swift,mm}`));
+  test('builds every source file in its folder, and the hand-over', () => {
+    expect(filesIn(target, 'Sources')).toEqual(onDisk(`{HandOver,${folder}}/*.{swift,mm}`));
   });
 
   test('has its id, and is entitled to the App Group that its code opens', () => {
@@ -90,17 +90,42 @@ test('the app builds and embeds the extension, before its scripts, where Xcode w
   );
 });
 
-test('the extension is offered for links and text', () => {
+test('the extension is offered for links, text and pictures', () => {
   expect(readPlist('ShareExtension/Info.plist').NSExtension).toMatchObject({
     NSExtensionPointIdentifier: 'com.apple.share-services',
     NSExtensionPrincipalClass: '$(PRODUCT_MODULE_NAME).ShareViewController',
     NSExtensionAttributes: {
       NSExtensionActivationRule: {
+        NSExtensionActivationSupportsImageWithMaxCount: 20,
         NSExtensionActivationSupportsText: true,
         NSExtensionActivationSupportsWebURLWithMaxCount: 20,
       },
     },
   });
+});
+
+test('the extension has words for each of its outcomes', () => {
+  const outcomes = /^ {4}case (\w+(?:, \w+)+)$/m
+    .exec(read('ShareExtension/ShareViewController.swift'))![1]!
+    .split(', ');
+  const needed = outcomes.flatMap((outcome) => [
+    `${outcome}.title`,
+    ...(outcome === 'saved' ? [] : [`${outcome}.detail`]),
+  ]);
+  expect(stringsIn('ShareExtension/en.lproj/Localizable.strings')).toEqual([...needed, 'done']);
+});
+
+test('the app opens copies of files, declares the types that iOS lacks, and has Add in its icon’s menu', () => {
+  const info = readPlist('SavedPlaces/Info.plist');
+  expect(info.LSSupportsOpeningDocumentsInPlace).toBe(false);
+  const declared = info.UTImportedTypeDeclarations.map((type: Record<string, string>) => type.UTTypeIdentifier);
+  expect(declared).toEqual(expect.arrayContaining(['com.google.earth.kml', 'com.topografix.gpx']));
+  expect(info.CFBundleDocumentTypes[0].LSItemContentTypes).toEqual(
+    expect.arrayContaining([...declared, 'public.comma-separated-values-text', 'public.zip-archive', 'public.html']),
+  );
+  const [add, ...others] = info.UIApplicationShortcutItems;
+  expect(others).toEqual([]);
+  expect(stringsIn('SavedPlaces/ja.lproj/InfoPlist.strings')).toContain(add.UIApplicationShortcutItemTitle);
 });
 
 test('the app starts the registered component, and ships the gazetteer and a privacy manifest', () => {

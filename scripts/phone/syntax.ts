@@ -28,9 +28,11 @@ const faultsIn = (node: SgNode): SgNode[] =>
 
 export function checkSwiftAndRubySyntax(): void {
   registerDynamicLanguage({ swift, ruby });
-  const faults = [...globSync('ios/{SavedPlaces,ShareExtension}/*.swift'), 'ios/Podfile', 'Gemfile'].flatMap((path) => {
-    const tree = parse(path.endsWith('.swift') ? 'swift' : 'ruby', readFileSync(path, 'utf8'));
-    return faultsIn(tree.root()).map((fault) => `${path}:${fault.range().start.line + 1}`);
-  });
+  const faults = [...globSync('ios/{HandOver,SavedPlaces,ShareExtension}/*.swift'), 'ios/Podfile', 'Gemfile'].flatMap(
+    (path) => {
+      const tree = parse(path.endsWith('.swift') ? 'swift' : 'ruby', readFileSync(path, 'utf8'));
+      return faultsIn(tree.root()).map((fault) => `${path}:${fault.range().start.line + 1}`);
+    },
+  );
   assert(faults.length === 0, `These lines do not parse:\n${faults.join('\n')}`);
 }

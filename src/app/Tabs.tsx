@@ -16,6 +16,7 @@ import { SettingsScreen } from '../screens/settings/SettingsScreen';
 import { Icon } from '../ui/Icon';
 import { useColours, useIsWide } from '../ui/theme';
 import { CalendarScreen, MapScreen } from './lazy-screens';
+import { OnOpening } from './OnOpening';
 import { screenLayout } from './ScreenFrame';
 
 const Tab = createBottomTabNavigator<TabRoutes>();
@@ -60,6 +61,7 @@ export function Tabs(): ReactElement {
         <Tab.Screen name="Plans" component={PlansScreen} />
         <Tab.Screen name="Settings" component={SettingsScreen} />
       </Tab.Navigator>
+      <OnOpening />
     </BrowsingProvider>
   );
 }

@@ -97,7 +97,14 @@ export interface Share {
   text: string;
   /** The title that the source app sent beside the text, or ''. */
   subject: string;
+  /** Pictures that came with it, as addresses for `writePhoto`. */
+  photoUris?: string[];
 }
+
+/** What a phone's system asks the app to open: Add, from the launcher's menu, or files from another app. */
+export type OpenRequest = { id: string } & (
+  { kind: 'add' } | { kind: 'files'; files: { name: string; uri: string }[] }
+);
 
 /** Shares wait here, durably, until the core has committed them. */
 export interface ShareHandOver {
@@ -105,14 +112,18 @@ export interface ShareHandOver {
   needsConsent: boolean;
   /** Oldest first. */
   list(): Promise<Share[]>;
+  /** Oldest first. They are removed as shares are. */
+  listRequests?(): Promise<OpenRequest[]>;
   remove(id: string): Promise<void>;
-  /** Calls the listener when there may be a new share. */
+  /** Calls the listener when there may be a new share or request. */
   subscribe(listener: () => void): Unsubscribe;
   /** Goes back to the app that shared, where the system allows it. */
   returnToSource(): void;
+  /** Calls the listener once for each link that is copied, where the system can tell without the clipboard being read. */
+  watchCopiedLinks?(listener: () => void): Unsubscribe;
 }
 
-/** What whoever built or serves the app has chosen. */
+/** What whoever built or serves the app has chosen, and what the device allows. */
 export interface HostConfig {
   /** The AI endpoint, or null to use the on-device reader alone. */
   backendUrl: string | null;
@@ -124,6 +135,8 @@ export interface HostConfig {
   placeSearchUrl: string | null;
   /** The server that finds Japanese addresses, as GSI's does, or null for none. */
   addressSearchUrl: string | null;
+  /** What the system's own cloud backup leaves out, as of this launch. */
+  cloudBackupOmits?: 'photos' | 'everything';
 }
 
 export interface Ports {

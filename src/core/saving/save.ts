@@ -3,7 +3,7 @@ import { transact, type Core, type Transaction } from '../core';
 import type { Db } from '../database/schema';
 import { withFields, withMapLink } from '../library/fields';
 import { NO_GAINS, withGains } from '../library/gains';
-import { blankItem, type Change, type Item } from '../library/item';
+import { blankItem, type Change, type Item, type Photo } from '../library/item';
 import { newLink } from '../library/link';
 import { readSharedText, type SharedLink } from '../links/shared-text';
 import { LIMITS, type Instant, type Stamp } from '../model';
@@ -28,7 +28,11 @@ export interface Receipt {
   waiting: number;
   /** The links past the batch's limit, which are not saved. */
   overflow: SharedLink[];
+  /** Shared pictures that were left out. */
+  unreadablePhotos?: number;
 }
+
+export const EMPTY_RECEIPT: Receipt = { links: [], saved: 0, duplicates: 0, waiting: 0, overflow: [] };
 
 function itemOfShare({ url, title, text }: SharedLink, id: string, at: Instant): Item {
   const stamp: Stamp = { by: 'share', at };
@@ -36,10 +40,18 @@ function itemOfShare({ url, title, text }: SharedLink, id: string, at: Instant):
   return withMapLink(withFields(item, { title: title ?? undefined }, stamp), url, at);
 }
 
-/** A link that is already saved makes no new item, but the text that came with it is kept. */
-async function saveBatch(core: Core, transaction: Transaction, all: readonly SharedLink[]): Promise<Receipt> {
+/** A link that is already saved makes no new item, but the text that came with it is kept. `photos` go with the first. */
+export async function saveBatch(
+  core: Core,
+  transaction: Transaction,
+  all: readonly SharedLink[],
+  photos: Photo[] = [],
+): Promise<Receipt> {
   const batch = all.slice(0, LIMITS.linksPerBatch);
-  const items = batch.map((link) => itemOfShare(link, core.newId(), transaction.now));
+  const items = batch.map((link, i) => ({
+    ...itemOfShare(link, core.newId(), transaction.now),
+    photos: i === 0 ? photos : [],
+  }));
   const { changes, outcomes } = await addItems(core, transaction, items);
   const links = batch.map(({ url }, i): ReceivedLink => {
     const savedAs = (outcomes[i] as Change).after.id;
@@ -62,6 +74,11 @@ async function recordShare(db: Db, id: string, receivedAt: Instant): Promise<boo
     .values({ id, receivedAt })
     .onConflict((conflict) => conflict.doNothing());
   return (await insert.returning('id').executeTakeFirst()) !== undefined;
+}
+
+/** Records that a file in the hand-over is being opened. False if an earlier launch did so too. */
+export function markShareSeen(core: Core, id: string): Promise<boolean> {
+  return transact(core, 'free', ({ tx, now }) => recordShare(tx, id, now));
 }
 
 export function saveLinks(core: Core, links: SharedLink[]): Promise<Receipt> {

@@ -3,7 +3,7 @@ import { transact, type Core, type Transaction } from '../core';
 import { checkEdits } from '../library/edit';
 import { withEdits, type ItemEdits } from '../library/edits';
 import { userStamp, withFields } from '../library/fields';
-import { blankItem, type Item } from '../library/item';
+import { blankItem, type Item, type Photo } from '../library/item';
 import { storePhotos } from '../library/photos';
 import { readLinklessText } from '../links/shared-text';
 import type { Pin } from '../model';
@@ -12,7 +12,7 @@ import { Refusal } from '../refusal';
 import { oneLine } from '../text/tidy';
 import { addItems } from './add';
 import { withAddedNote } from './quick-note';
-import { takeShare, type Receipt } from './save';
+import { EMPTY_RECEIPT, takeShare, type Receipt } from './save';
 
 export interface NewItem extends Pick<ItemEdits, 'note' | 'genreId' | 'toVisit'> {
   /** It may be empty if there is a photo or a pin. */
@@ -48,22 +48,31 @@ export async function saveWithoutLink(
   );
 }
 
-/** Saves a share that holds no link, once the user has agreed to it. Null if it had been saved before. */
-export async function saveSharedText(core: Core, share: Share): Promise<Receipt | null> {
-  const shared = readLinklessText(share.text, share.subject);
-  if (!shared) throw new Refusal({ code: 'emptyName' });
+/** Adds a share that holds no link. Its text is the title and the note. Null if it has neither text nor photos. */
+export async function addSharedItem(
+  core: Core,
+  transaction: Transaction,
+  { text, subject }: Share,
+  photos: Photo[] = [],
+  untitled = '',
+): Promise<Receipt | null> {
+  const shared = readLinklessText(text, subject);
+  if (!shared && photos.length === 0) return null;
+  const { now } = transaction;
+  const blank = { ...blankItem(core.newId(), [], now), photos };
+  const item = shared
+    ? withAddedNote(withFields(blank, { title: shared.title }, userStamp(blank, now)), shared.note, now)
+    : withFields(blank, { title: untitled }, { by: 'share', at: now });
+  const { id, waiting } = await add(core, transaction, item);
+  const links = [{ url: '', itemId: id, savedAs: id }];
+  return { ...EMPTY_RECEIPT, links, saved: waiting ? 0 : 1, waiting: waiting ? 1 : 0 };
+}
 
+/** Saves a share that holds no link, once the user has agreed to it. Null if it had been saved before. */
+export function saveSharedText(core: Core, share: Share): Promise<Receipt | null> {
   return takeShare(core, share.id, async (transaction) => {
-    const { now } = transaction;
-    const blank = blankItem(core.newId(), [], now);
-    const titled = withFields(blank, { title: shared.title }, userStamp(blank, now));
-    const { id, waiting } = await add(core, transaction, withAddedNote(titled, shared.note, now));
-    return {
-      links: [{ url: '', itemId: id, savedAs: id }],
-      saved: waiting ? 0 : 1,
-      duplicates: 0,
-      waiting: waiting ? 1 : 0,
-      overflow: [],
-    };
+    const receipt = await addSharedItem(core, transaction, share);
+    if (!receipt) throw new Refusal({ code: 'emptyName' });
+    return receipt;
   });
 }

@@ -9,6 +9,13 @@ export const en = {
   backup: 'Back up and restore',
   lastBackup: 'Last backup: {{date}}',
   noBackup: 'No backup yet',
+  cloudBackupOmits: {
+    photos: 'Android’s cloud backup takes your library but not your photos. A backup file holds both.',
+    everything:
+      'Android’s cloud backup has stopped, because your library is over its 25 MB limit. Keep a backup file instead.',
+  },
+  cloudBackupStopped: 'Your library is too large for Android’s cloud backup',
+  backUpNow: 'Back up',
   bookmarklet: {
     title: 'Save from any page',
     text: 'Drag this to your bookmarks bar. Click it on any page to save that page here.',
@@ -37,6 +44,13 @@ export const ja: Translation<typeof en> = {
   import: '取り込む',
   export: '書き出す',
   backup: 'バックアップと復元',
+  cloudBackupOmits: {
+    photos: 'Androidのクラウドバックアップに写真は含まれません。バックアップファイルには写真も入ります。',
+    everything:
+      'データが上限の25MBを超えたため、Androidのクラウドバックアップは止まっています。代わりにバックアップファイルを保存してください。',
+  },
+  cloudBackupStopped: 'データが大きく、Androidのクラウドバックアップの対象外です',
+  backUpNow: 'バックアップ',
   lastBackup: '前回のバックアップ：{{date}}',
   noBackup: 'バックアップはまだありません',
   bookmarklet: {

@@ -1,27 +1,16 @@
-import {
-  copyFile,
-  copyFileAssets,
-  exists,
-  MainBundlePath,
-  moveFile,
-  readdir,
-  readFile,
-  readFileAssets,
-} from '@dr.pogodin/react-native-fs';
+import { exists, MainBundlePath, moveFile, readdir, readFile, readFileAssets } from '@dr.pogodin/react-native-fs';
 import { Platform } from 'react-native';
 import * as v from 'valibot';
 import type { SqlConnection } from '../../core/ports';
 import { openPhoneDatabase } from './database';
 import { pathOf, removeIfThere } from './files';
+import shell from './specs/NativePhoneShell';
 
 const PREFIX = 'places-';
 const Edition = v.object({ version: v.string() });
 
 const readBundled = (name: string): Promise<string> =>
   Platform.OS === 'android' ? readFileAssets(name) : readFile(`${MainBundlePath}/${name}`);
-
-const copyBundled = (name: string, target: string): Promise<void> =>
-  Platform.OS === 'android' ? copyFileAssets(name, target) : copyFile(`${MainBundlePath}/${name}`, target);
 
 /** A copy takes its real name only when it is whole. Older versions and half copies go first, to make room. */
 async function install(name: string): Promise<void> {
@@ -30,7 +19,8 @@ async function install(name: string): Promise<void> {
   await Promise.all(stale.map((file) => removeIfThere(`${folder}/${file}`)));
   const draft = `${folder}/${name}.draft`;
   try {
-    await copyBundled('places.sqlite', draft);
+    // The file library would copy it on the thread that all of Android's native modules share.
+    await shell.copyBundled('places.sqlite', draft);
     await moveFile(draft, `${folder}/${name}`);
   } finally {
     await removeIfThere(draft);

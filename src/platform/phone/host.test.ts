@@ -1,6 +1,8 @@
 import { expect, jest, test } from '@jest/globals';
 import { readdirSync } from 'node:fs';
-import { device, folders, setAppState, setConnected } from './testing/device';
+import { AppRegistry } from 'react-native';
+import { nativeSqlite } from './testing/native-sqlite';
+import { device, folders, leaveShare, setAppState, setConnected } from './testing/device';
 import { openPorts } from './testing/ports';
 
 test('a remounted app takes the storage over, without what the old one left uncommitted', async () => {
@@ -62,4 +64,31 @@ test('the signals report each change once', async () => {
   setAppState('active');
   await new Promise(setImmediate);
   expect(seen).toEqual(['online true', 'foreground false', 'foreground true', 'online false']);
+});
+
+test('the library opens after a reload that left it open in native code', async () => {
+  await (await openPorts()).database.close();
+  nativeSqlite.open('library.sqlite', 'library');
+  expect(await (await openPorts()).database.execute('SELECT 1 AS n')).toEqual([{ n: 1 }]);
+});
+
+test('after a share, background work goes on for a while although the user has left', async () => {
+  const { foreground, shares } = await openPorts();
+  leaveShare('https://a.example/');
+  await shares.list();
+  expect(device.asksToKeepRunning).toBe(1);
+
+  jest.useFakeTimers();
+  try {
+    // As KeepRunningService.kt does.
+    AppRegistry.startHeadlessTask(1, 'KeepRunning', {});
+    setAppState('background');
+    await jest.advanceTimersByTimeAsync(29_000);
+    expect(foreground.get()).toBe(true);
+    await jest.advanceTimersByTimeAsync(1000);
+    expect(foreground.get()).toBe(false);
+  } finally {
+    jest.useRealTimers();
+    setAppState('active');
+  }
 });

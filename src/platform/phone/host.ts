@@ -3,6 +3,7 @@ import { PUBLIC_SERVERS, serverNamedBy } from '../../core/places/online/servers'
 import type { HostConfig, Ports, SqlConnection } from '../../core/ports';
 import { systemClock } from '../clock';
 import type { Host } from '../host';
+import { readCloudBackupGap } from './cloud-backup';
 import { openPhoneDatabase } from './database';
 import { makeFolders } from './files';
 import { openPhoneGazetteer } from './gazetteer';
@@ -38,6 +39,7 @@ const readConfig = (): HostConfig => ({
 
 async function openPorts(release: () => Promise<void>): Promise<Opened> {
   await makeFolders();
+  const cloudBackupOmits = await readCloudBackupGap();
   const { stop, ...signals } = await watchDevice();
   const database = openPhoneDatabase('library', 'library.sqlite');
   let gazetteer: Promise<SqlConnection> | undefined;
@@ -53,7 +55,7 @@ async function openPorts(release: () => Promise<void>): Promise<Opened> {
       shares: phoneShares,
       newId: () => uuid(),
       installId: sharedAttempt(readOrMakeInstallId),
-      config: readConfig(),
+      config: { ...readConfig(), cloudBackupOmits },
     },
     async close() {
       try {

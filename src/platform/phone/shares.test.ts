@@ -1,6 +1,6 @@
 import { expect, jest, test } from '@jest/globals';
 import { randomUUID } from 'node:crypto';
-import { readdirSync, writeFileSync } from 'node:fs';
+import { readdirSync, rmSync, writeFileSync } from 'node:fs';
 import { Platform, type PlatformIOSStatic } from 'react-native';
 import { phoneShares } from './shares';
 import { folders, leaveShare, setAppState } from './testing/device';
@@ -27,6 +27,35 @@ test('a draft or a damaged file holds up no other share, and is not deleted', as
   writeFileSync(`${folders.shares}/${idAt(1)}.json`, '{"text":"ht');
   expect(await phoneShares.list()).toMatchObject([{ id }]);
   expect(readdirSync(folders.shares)).toHaveLength(3);
+});
+
+test('pictures, files and Add are told apart, and attachments go with their share', async () => {
+  const picture = { name: 'IMG_1.HEIC', content: 'pixels', isPicture: true };
+  const ids = [
+    leaveShare('Lunch', { id: idAt(1), attachments: [picture, picture] }),
+    leaveShare('Attached', { id: idAt(2), attachments: [{ name: '../京都.kml', content: '<kml/>' }] }),
+    leaveShare('', { id: idAt(3), opensAdd: true }),
+  ];
+  const uri = (share: number, index: number) => `file://${folders.shares}/${ids[share]}/${index}`;
+  expect(await phoneShares.list()).toEqual([
+    { id: ids[0], text: 'Lunch', subject: '', photoUris: [uri(0, 0), uri(0, 1)] },
+  ]);
+  expect(await phoneShares.listRequests!()).toEqual([
+    { id: ids[1], kind: 'files', files: [{ name: '../京都.kml', uri: uri(1, 0) }] },
+    { id: ids[2], kind: 'add' },
+  ]);
+  for (const id of ids) await phoneShares.remove(id);
+  expect(readdirSync(folders.shares)).toEqual([]);
+});
+
+test('attachments whose share was never finished are cleared, but not while they may still be written', async () => {
+  const [abandoned, underWay] = [Date.now() - 2 * 86_400_000, Date.now()].map((at) => `${at}-${randomUUID()}`);
+  for (const id of [abandoned, underWay]) {
+    leaveShare('', { id, attachments: [{ name: 'a.jpg', content: 'pixels', isPicture: true }] });
+    rmSync(`${folders.shares}/${id}.json`);
+  }
+  expect(await phoneShares.list()).toEqual([]);
+  expect(readdirSync(folders.shares)).toEqual([underWay]);
 });
 
 test('the app looks for shares whenever it becomes active', () => {

@@ -1,6 +1,7 @@
 import NetInfo, { type NetInfoState } from '@react-native-community/netinfo';
 import { AppState } from 'react-native';
 import type { Signal } from '../../core/ports';
+import { keptRunning } from './keep-running';
 
 function createSignal(initial: boolean): [Signal, (next: boolean) => void] {
   let value = initial;
@@ -30,9 +31,13 @@ export async function watchDevice(): Promise<{ online: Signal; foreground: Signa
   const stopNetwork = NetInfo.addEventListener((state) => setOnline(isOnline(state)));
 
   // iOS's 'inactive', as under a system dialog, cuts nothing off.
-  const [foreground, setForeground] = createSignal(AppState.currentState !== 'background');
+  let isAway = AppState.currentState === 'background';
+  const [foreground, setForeground] = createSignal(!isAway);
+  const update = (): void => setForeground(!isAway || keptRunning.get());
+  const stopKeptRunning = keptRunning.subscribe(update);
   const appState = AppState.addEventListener('change', (state) => {
-    setForeground(state !== 'background');
+    isAway = state === 'background';
+    update();
     // iOS does not report what the network did while the app was away.
     if (state === 'active') void NetInfo.refresh();
   });
@@ -42,6 +47,7 @@ export async function watchDevice(): Promise<{ online: Signal; foreground: Signa
     foreground,
     stop() {
       stopNetwork();
+      stopKeptRunning();
       appState.remove();
     },
   };

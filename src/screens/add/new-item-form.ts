@@ -6,6 +6,7 @@ import { useT } from '../../i18n';
 import { useApp } from '../../queries/app';
 import { outcomeOf } from '../../queries/outcome';
 import { useSteadyRead } from '../../queries/read';
+import { haptic } from '../../ui/device/haptics';
 import { useCloseWarning } from '../../ui/device/page';
 import { releasePhoto } from '../../ui/device/photos';
 import { useToast } from '../../ui/Toast';
@@ -82,6 +83,7 @@ export function useNewItemForm(): NewItemForm {
     saving.current = false;
     if (!outcome.ok) return false;
 
+    haptic('saved');
     discard();
     const { id, waiting } = outcome.value;
     void outcomeOf(() => api.suggestForItem(id));

@@ -20,6 +20,7 @@ import { usePlanStatus } from '../shared/plan-status';
 import { Screen } from '../shared/Screen';
 import { ExportSheet } from '../transfer/ExportSheet';
 import { Bookmarklet } from './Bookmarklet';
+import { CloudBackupNotice } from './CloudBackupNotice';
 import { DeleteAllSheet } from './DeleteAllSheet';
 import { Preferences } from './Preferences';
 
@@ -52,6 +53,7 @@ export function SettingsScreen(): ReactElement {
           <Row icon={Upload} title={t('settings.export')} onPress={() => setSheet('export')} />
           <Row icon={Archive} title={t('settings.backup')} detail={lastBackup} onPress={() => navigate('Backup')} />
         </Group>
+        <CloudBackupNotice />
       </Section>
       <Bookmarklet />
       {settings && <Preferences settings={settings} />}

@@ -6,6 +6,7 @@ import { readPasted } from '../../core/saving/pasted';
 import { useT } from '../../i18n';
 import { Button } from '../../ui/Button';
 import { readClipboard } from '../../ui/device/clipboard';
+import { haptic } from '../../ui/device/haptics';
 import { Field } from '../../ui/Field';
 import { useToast } from '../../ui/Toast';
 import { useNewItemForm, type Draft } from '../add/new-item-form';
@@ -25,7 +26,7 @@ interface Props {
   onSaved(): void;
 }
 
-/** Takes links, and turns into the form for an item with none. It stays one sheet, since iOS cannot swap two at once. */
+/** Takes links, and turns into the form for an item with none. */
 export function AddUrlsSheet({ open, onClose, onSaved }: Props): ReactElement | null {
   const t = useT();
   const toast = useToast();
@@ -86,9 +87,9 @@ export function AddUrlsSheet({ open, onClose, onSaved }: Props): ReactElement | 
     setText('');
     onClose();
     onSaved();
-    if (receipt.saved === receipt.links.length && receipt.overflow.length === 0)
-      toast({ text: t('share.saved', { count: receipt.saved }) });
-    else arrivals.show(receipt);
+    if (receipt.saved < receipt.links.length || receipt.overflow.length > 0) return arrivals.show(receipt);
+    haptic('saved');
+    toast({ text: t('share.saved', { count: receipt.saved }) });
   }
 
   const paste = (): void =>

@@ -1,5 +1,7 @@
+import { useFocusEffect } from '@react-navigation/native';
 import CircleAlert from 'lucide-react-native/icons/circle-alert';
 import Hourglass from 'lucide-react-native/icons/hourglass';
+import ImageOff from 'lucide-react-native/icons/image-off';
 import Link2Off from 'lucide-react-native/icons/link-2-off';
 import ListPlus from 'lucide-react-native/icons/list-plus';
 import { useEffect, useRef, type ReactElement } from 'react';
@@ -11,8 +13,10 @@ import { useT } from '../../i18n';
 import { useApp } from '../../queries/app';
 import { useRead } from '../../queries/read';
 import { Button } from '../../ui/Button';
+import { onBackButton } from '../../ui/device/page';
 import { EmptyState } from '../../ui/EmptyState';
 import { Notice } from '../../ui/Notice';
+import { Spinner } from '../../ui/Progress';
 import { Stack } from '../../ui/Stack';
 import { useGoBack, type ScreenProps } from '../routes';
 import { useBusyAct, useProblemText } from '../shared/act';
@@ -69,12 +73,13 @@ export function ShareReceiverScreen({ navigation }: ScreenProps<'ShareReceiver'>
   const [act, busy] = useBusyAct();
   const confirmDiscard = useConfirmDiscard();
   const [draft, writer] = useNoteWriter();
-  const { unsaved, problem, receipts, shared, saveUnsaved, saveText, declineText, clear } = useArrivals();
+  const { unsaved, problem, receipts, shared, isSaving, saveUnsaved, saveText, declineText, clear } = useArrivals();
   const progress = useRead(
     'followLinks',
     receipts.flatMap(({ links }) => links),
   );
-  const state = receiverState(unsaved, problem, progress);
+  const state = receiverState(unsaved, problem, isSaving ? undefined : progress);
+  const unreadablePhotos = receipts.reduce((sum, receipt) => sum + (receipt.unreadablePhotos ?? 0), 0);
 
   const isAsking = 'links' in state || state.kind === 'textOffer';
   const isWaiting = progress?.some((link) => link.state === 'waiting');
@@ -113,6 +118,8 @@ export function ShareReceiverScreen({ navigation }: ScreenProps<'ShareReceiver'>
     });
   }
 
+  useFocusEffect(() => onBackButton(done));
+
   function titleOf(): string {
     if (state.kind === 'offer') return t('share.offer', { count: state.links.length });
     return state.kind === 'saved' ? t('share.saved', { count: state.count }) : t(TITLES[state.kind]);
@@ -139,9 +146,15 @@ export function ShareReceiverScreen({ navigation }: ScreenProps<'ShareReceiver'>
   }
 
   return (
-    <Screen kind="modal" title={titleOf()} onBack={() => afterNote(goBack)} footer={footer()}>
+    <Screen kind="modal" title={titleOf()} onBack={done} footer={footer()}>
       {state.kind === 'failed' && <Notice icon={CircleAlert} kind="danger" title={problemText(state.problem)} />}
-      {state.kind === 'noLink' && <EmptyState icon={Link2Off} title={t('share.noLink')} text={t('share.noLinkText')} />}
+      {isSaving && <Spinner label={t('share.saving')} />}
+      {unreadablePhotos > 0 && (
+        <Notice icon={ImageOff} kind="danger" text={t('share.unreadablePhotos', { count: unreadablePhotos })} />
+      )}
+      {state.kind === 'noLink' && unreadablePhotos === 0 && (
+        <EmptyState icon={Link2Off} title={t('share.noLink')} text={t('share.noLinkText')} />
+      )}
       {state.kind === 'textOffer' && <TextOffer {...state.text} />}
       {isWaiting && (
         <Notice icon={Hourglass} kind="accent" text={t('share.waitingText', { limit: LIMITS.freeItems })}>

@@ -12,8 +12,10 @@ import type { Receipt } from '../../core/saving/save';
 import { linkIdentity } from '../../core/links/identity';
 import { readLinklessText } from '../../core/links/shared-text';
 import type { Share } from '../../core/ports';
+import { useT } from '../../i18n';
 import { useApp } from '../../queries/app';
 import { outcomeOf, type Problem } from '../../queries/outcome';
+import { haptic } from '../../ui/device/haptics';
 
 /** What has arrived since the Share receiver was last closed. */
 interface Arrived {
@@ -23,6 +25,8 @@ interface Arrived {
   receipts: Receipt[];
   /** Whether another app is waiting to be returned to. */
   shared: boolean;
+  /** Shared pictures are being stored, which takes a while. */
+  isSaving?: boolean;
 }
 
 interface Arrivals extends Arrived {
@@ -37,7 +41,7 @@ interface Arrivals extends Arrived {
 
 const NOTHING: Arrived = { unsaved: [], problem: null, receipts: [], shared: false };
 
-const isText = ({ text, subject }: Share): boolean => readLinklessText(text, subject) !== null;
+const isText = ({ text, subject, photoUris }: Share): boolean => !photoUris && readLinklessText(text, subject) !== null;
 
 /** A link that comes again replaces its earlier row, so that the receiver answers the latest share. */
 function withReceipts(earlier: Receipt[], later: Receipt[]): Receipt[] {
@@ -60,6 +64,7 @@ export function useArrivals(): Arrivals {
 /** Takes in shares whichever screen is showing, and calls `onArrive` when there is something for the receiver. */
 export function ArrivalsProvider({ onArrive, children }: { onArrive(): void; children: ReactNode }): ReactElement {
   const { api, shares, foreground } = useApp();
+  const untitled = useT()('share.untitled.photo');
   const [arrived, setArrived] = useState(NOTHING);
 
   const receive = useCallback(
@@ -68,8 +73,12 @@ export function ArrivalsProvider({ onArrive, children }: { onArrive(): void; chi
       const unsaved: Share[] = [];
       const outcome = await outcomeOf(async () => {
         unsaved.push(...(await shares.list()));
+        if (unsaved.some(({ photoUris }) => photoUris)) {
+          setArrived((before) => ({ ...before, shared: true, isSaving: true }));
+          onArrive();
+        }
         for (const share of mayAsk ? [] : unsaved.filter((one) => !isText(one))) {
-          const receipt = await api.saveShare(share);
+          const receipt = await (share.photoUris ? api.saveSharedPhotos(share, untitled) : api.saveShare(share));
           unsaved.splice(unsaved.indexOf(share), 1);
           if (receipt) receipts.push(receipt);
         }
@@ -82,9 +91,10 @@ export function ArrivalsProvider({ onArrive, children }: { onArrive(): void; chi
         receipts: withReceipts(before.receipts, receipts),
         shared: before.shared || news,
       }));
+      if (receipts.some(({ saved }) => saved > 0)) haptic('saved');
       if (news) onArrive();
     },
-    [api, shares, onArrive],
+    [api, shares, onArrive, untitled],
   );
 
   useEffect(() => {
@@ -113,6 +123,7 @@ export function ArrivalsProvider({ onArrive, children }: { onArrive(): void; chi
       async saveText(share) {
         const receipt = await api.saveSharedText(share);
         settleText(share, receipt);
+        haptic('saved');
         for (const { savedAs } of receipt?.links ?? []) void outcomeOf(() => api.suggestForItem(savedAs));
       },
       async declineText(share) {
@@ -120,6 +131,7 @@ export function ArrivalsProvider({ onArrive, children }: { onArrive(): void; chi
         settleText(share, null);
       },
       show(receipt, continues) {
+        if (receipt.saved > 0) haptic('saved');
         const settled = (earlier: Receipt): Receipt => (earlier === continues ? { ...earlier, overflow: [] } : earlier);
         setArrived((before) => ({ ...before, receipts: withReceipts(before.receipts.map(settled), [receipt]) }));
         onArrive();

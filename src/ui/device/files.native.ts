@@ -17,6 +17,8 @@ function nullIfCancelled(error: unknown): null {
   throw error;
 }
 
+const pathAt = (uri: string): string => decodeURIComponent(uri.replace('file://', ''));
+
 /** It may be gone already, and the system clears the cache folder in the end. */
 const discard = (path: string): Promise<void> => unlink(path).catch(() => undefined);
 
@@ -25,6 +27,18 @@ async function readRange(path: string, offset: number, length: number): Promise<
   for (let at = 0; at < length; at += PIECE_BYTES)
     bytes.set(fromBase64(await read(path, Math.min(PIECE_BYTES, length - at), offset + at, 'base64')), at);
   return bytes;
+}
+
+/** A file in the app's own folders. */
+export async function fileAt(uri: string, name: string, release: () => void): Promise<ChosenFile> {
+  const path = pathAt(uri);
+  return {
+    name,
+    size: (await stat(path)).size,
+    mostBytes: Platform.OS === 'android' ? ANDROID_MOST_BYTES : undefined,
+    read: (offset, length) => readRange(path, offset, length),
+    release,
+  };
 }
 
 /** Null if the user chose none. A provider's file may be a stream, so a copy is what is read. */
@@ -40,14 +54,7 @@ export async function chooseFile(): Promise<ChosenFile | null> {
     destination: 'cachesDirectory',
   });
   if (copy.status === 'error') throw new Error(copy.copyError);
-  const path = decodeURIComponent(copy.localUri);
-  return {
-    name,
-    size: (await stat(path)).size,
-    mostBytes: Platform.OS === 'android' ? ANDROID_MOST_BYTES : undefined,
-    read: (offset, length) => readRange(path, offset, length),
-    release: () => void discard(path),
-  };
+  return fileAt(copy.localUri, name, () => void discard(pathAt(copy.localUri)));
 }
 
 async function save(uri: string, fileName: string, mimeType: string): Promise<boolean> {

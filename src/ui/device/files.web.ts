@@ -13,6 +13,11 @@ const chosen = (file: File): ChosenFile => ({
   release: () => undefined,
 });
 
+/** The file at a `blob:` address. */
+export async function fileAt(uri: string, name: string, release: () => void): Promise<ChosenFile> {
+  return { ...chosen(new File([await (await fetch(uri)).blob()], name)), release };
+}
+
 /** Null if the user chose none. */
 export function chooseFile(): Promise<ChosenFile | null> {
   const input = Object.assign(document.createElement('input'), { type: 'file', hidden: true });

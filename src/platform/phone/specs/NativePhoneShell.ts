@@ -6,14 +6,20 @@ export interface Spec extends TurboModule {
   shareFolder(): string | null;
   /** Shows the app that was in front before this one. Does nothing in split screen, or on iOS, which forbids it. */
   returnToSource(): void;
+  /** Starts the headless task `KeepRunning` on Android, and does nothing on iOS. */
+  keepRunning(): void;
   /** These three are as the builder set them, or ''. */
   backendUrl(): string;
   placeSearchUrl(): string;
   addressSearchUrl(): string;
   hasMap(): boolean;
+  /** A value that differs for each copy, if the system says that the clipboard holds a link, or ''. Reads no content. */
+  copiedLinkMark(): Promise<string>;
+  /** Copies a file that ships in the app, on a thread of its own. */
+  copyBundled(name: string, target: string): Promise<void>;
   /**
    * Writes an upright JPEG whose longest side is at most `edge` pixels. It is encoded from the pixels alone, so none of
-   * the source's metadata is in it. False if `source` is not a picture.
+   * the source's metadata is in it. False if `source` is not a picture, or has too many pixels to decode.
    */
   shrinkPicture(source: string, target: string, edge: number): Promise<boolean>;
 }

@@ -39,10 +39,12 @@ const newDevice = () => ({
   addressSearchUrl: '',
   hasMap: true,
   clipboard: '',
+  clipboardReads: 0,
   position: { latitude: 35.6812, longitude: 139.7671 },
   /** What the user will choose in the photo picker, or take with the camera. With none, they back out. */
   photos: [] as Uint8Array[],
   returnsToSource: 0,
+  asksToKeepRunning: 0,
   haptics: [] as string[],
   keptOutOfBackups: new Set<string>(),
   /** Bytes that a file copy may write before the disk is full. */
@@ -75,9 +77,19 @@ export function setConnected(isConnected: boolean) {
   DeviceEventEmitter.emit('netInfo.networkStatusDidChange', networkState());
 }
 
-/** Leaves a file as the share activity and the share extension do, and returns its id. */
-export function leaveShare(text: string, { subject = '', id = `${Date.now()}-${randomUUID()}` } = {}) {
-  mkdirSync(folders.shares, { recursive: true });
-  writeFileSync(`${folders.shares}/${id}.json`, JSON.stringify({ text, subject }));
+interface ShareParts {
+  id?: string;
+  subject?: string;
+  attachments?: { name: string; content: string | Uint8Array; isPicture?: boolean }[];
+  opensAdd?: boolean;
+}
+
+/** Leaves files as the share activity and the share extension do, and returns the share's id. */
+export function leaveShare(text: string, parts: ShareParts = {}) {
+  const { id = `${Date.now()}-${randomUUID()}`, subject = '', attachments = [], opensAdd = false } = parts;
+  mkdirSync(attachments.length > 0 ? `${folders.shares}/${id}` : folders.shares, { recursive: true });
+  attachments.forEach(({ content }, index) => writeFileSync(`${folders.shares}/${id}/${index}`, content));
+  const listed = attachments.map(({ name, isPicture = false }) => ({ name, isPicture }));
+  writeFileSync(`${folders.shares}/${id}.json`, JSON.stringify({ text, subject, attachments: listed, opensAdd }));
   return id;
 }

@@ -1,4 +1,4 @@
-import { existsSync } from 'node:fs';
+import { existsSync, statSync } from 'node:fs';
 import { mkdir, readdir, readFile, rename, rm, writeFile } from 'node:fs/promises';
 import { device, folders } from './device';
 
@@ -6,7 +6,7 @@ function refuseExisting(path: string) {
   if (existsSync(path)) throw new Error(`EEXIST: ${path}`);
 }
 
-async function copyFile(from: string, into: string) {
+export async function copyFile(from: string, into: string) {
   refuseExisting(into);
   const bytes = await readFile(from);
   await writeFile(into, bytes.subarray(0, device.freeBytes));
@@ -26,14 +26,16 @@ export const nativeFiles = {
     if (options.NSURLIsExcludedFromBackupKey) device.keptOutOfBackups.add(path);
   },
   // Neither system promises an order.
-  readDir: async (path: string) => (await readdir(path)).reverse().map((name) => ({ name })),
+  readDir: async (path: string) =>
+    (await readdir(path))
+      .reverse()
+      .map((name) => ({ name, size: statSync(`${path}/${name}`, { throwIfNoEntry: false })?.size })),
   readFile: (path: string) => readFile(path, 'base64'),
   read: async (path: string, length: number, position: number) =>
     (await readFile(path)).toString('base64', position, position + length),
   readFileAssets: (name: string) => readFile(`${folders.bundle}/${name}`, 'base64'),
   writeFile: (path: string, base64: string) => writeFile(path, base64, 'base64'),
-  copyFile,
-  copyFileAssets: (name: string, into: string) => copyFile(`${folders.bundle}/${name}`, into),
+  stat: async (path: string) => ({ size: statSync(path).size }),
   async moveFile(from: string, into: string) {
     refuseExisting(into);
     await rename(from, into);

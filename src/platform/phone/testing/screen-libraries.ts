@@ -30,7 +30,10 @@ Object.assign(NativeModules, {
   ImagePicker: { launchImageLibrary: pickPhotos, launchCamera: pickPhotos },
   RNCClipboard: {
     ...emitter,
-    getString: async () => device.clipboard,
+    async getString() {
+      device.clipboardReads++;
+      return device.clipboard;
+    },
     setString: (text: string) => void (device.clipboard = text),
   },
   RNCGeolocation: {

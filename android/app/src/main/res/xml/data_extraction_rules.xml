@@ -1,9 +1,8 @@
 <!-- Android 12 and later. Only what is listed is taken. -->
 <data-extraction-rules>
-    <!-- No pictures: past 25 MB, the cloud backup takes nothing at all. -->
+    <!-- No pictures or shared files: past 25 MB, the cloud backup takes nothing at all. -->
     <cloud-backup>
         <include domain="file" path="library" />
-        <include domain="file" path="shares" />
     </cloud-backup>
     <device-transfer>
         <include domain="file" path="library" />
