@@ -77,7 +77,8 @@ export interface ImageStore {
   writePhoto(name: string, uri: string): Promise<PictureSize | null>;
   /** Stores the bytes as they are. */
   write(name: string, bytes: Uint8Array): Promise<void>;
-  read(name: string): Promise<Uint8Array | null>;
+  /** With `edge`, a copy whose longest side is no more than that, on a host that can scale pictures. */
+  read(name: string, edge?: number): Promise<Uint8Array | null>;
   /** Removing a name that is not there succeeds. */
   remove(name: string): Promise<void>;
   list(): Promise<string[]>;
@@ -155,4 +156,6 @@ export interface Ports {
   /** A random UUID that is made once per installation and kept out of every backup. */
   installId(): Promise<string>;
   config: HostConfig;
+  /** True where the host knows that the last run was closed, as by a reload, and did not crash. */
+  lastRunEndedInOrder?: boolean;
 }

@@ -1,6 +1,7 @@
 import { systemClock } from '../clock';
 import type { Host, HostPorts } from '../host';
 import { openDatabase } from './database';
+import { watchEndOfRun } from './end-of-run';
 import { openGazetteer } from './gazetteer';
 import { browserHttp } from './http';
 import { openImageStore } from './images';
@@ -37,6 +38,7 @@ async function openPorts(held: AbortSignal): Promise<HostPorts> {
     newId: () => crypto.randomUUID(),
     installId,
     config,
+    lastRunEndedInOrder: watchEndOfRun(held),
   };
 }
 

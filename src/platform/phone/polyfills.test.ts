@@ -15,3 +15,11 @@ test('text decodes from the encodings that Hermes lacks', () => {
   jest.isolateModules(() => void jest.requireActual('./polyfills'));
   expect(new TextDecoder('shift_jis').decode(Uint8Array.of(0x92, 0x83))).toBe('茶');
 });
+
+test('crypto makes UUIDs with only the random values that the library gives it', () => {
+  const getRandomValues = crypto.getRandomValues.bind(crypto);
+  Object.defineProperty(globalThis, 'crypto', { value: { getRandomValues }, configurable: true });
+  jest.isolateModules(() => void jest.requireActual('./polyfills'));
+  expect(new Set([crypto.randomUUID(), crypto.randomUUID()]).size).toBe(2);
+  expect(crypto.randomUUID()).toMatch(/^[\da-f-]{36}$/);
+});
