@@ -53,6 +53,14 @@ describe('shared pictures', () => {
     expect([await device.count(), await device.ports.shares.list()]).toEqual([1, []]);
   });
 
+  it('are left out once the app has died over them three times, and their link is saved', async () => {
+    const device = await startDevice();
+    const share = shareOf(device, LINK, jpegOf(40, 30));
+    await device.sql(`insert into attempts (job, key, count) values ('share', '${share.id}', 3)`);
+    expect(await device.api.saveSharedPhotos(share, 'Photo')).toMatchObject({ saved: 1, unreadablePhotos: 1 });
+    expect(await device.ports.shares.list()).toEqual([]);
+  });
+
   it('stay in the hand-over if they cannot be stored, and are saved once however often they come', async () => {
     const device = await startDevice();
     const share = shareOf(device, '', jpegOf(40, 30));
