@@ -37,3 +37,5 @@ export const NOON = 12 * HOUR;
 export const MIDNIGHT = 24 * HOUR;
 
 export const EVERY_DAY = [0, 1, 2, 3, 4, 5, 6];
+export const SATURDAY = 5;
+export const SUNDAY = 6;

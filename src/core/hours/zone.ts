@@ -1,11 +1,10 @@
 /** A place's own time zone and clock. */
 import lookUpZone from '@photostructure/tz-lookup';
 import { IANAZone } from 'luxon';
+import { MINUTE_MS } from '../days';
 import type { Bounds, Instant, Point } from '../model';
 import { calendarDay, type CalendarDay } from './days';
 import { HOUR } from './model';
-
-export const MINUTE_MS = 60_000;
 
 /** The lookup's coarse grid gives Hokkaido's east coast, Nemuro and Shiretoko, to the Russian islands beside it. */
 const EASTERN_HOKKAIDO: Bounds[] = [

@@ -1,18 +1,83 @@
-import { EVERY_DAY, HOUR, MIDNIGHT, type Hours, type Span } from '../model';
+/** Reads opening hours from free text in Japanese or English, OpenStreetMap's syntax and schema.org's. */
+import { LIMITS } from '../../model';
+import { EVERY_DAY, HOUR, type Caution, type Hours } from '../model';
+import { isColumnOfDays, statementsOf, type Closure } from './closures';
+import type { Style } from './day';
+import { linesOf, listAt, withoutConditions, type Line } from './lines';
+import { withoutMarkup } from './markup';
+import { phrasesOf } from './phrases';
+import { rulesOf } from './rules';
+import { tokensOf, type Token } from './tokens';
+import { weekOf } from './week';
 
-const DAYS = ['Mo', 'Tu', 'We', 'Th', 'Fr', 'Sa', 'Su'];
+const CAUTIONS: [Caution, Token['kind'][]][] = [
+  ['irregular', ['irregular', 'sometimes']],
+  ['holidays', ['holiday']],
+  ['sellsOut', ['sellsOut']],
+  ['temporary', ['temporary']],
+];
 
-/** Reads rules such as `Tu-Su 10:00-17:00`. */
+const JAPANESE = /[ぁ-ヶ一-龠]/;
+
+function styleOf(text: string, tokens: Token[]): Style {
+  const times = tokens.flatMap((token) => (token.kind === 'time' ? token.time : []));
+  // English counts twelve hours unless it shows otherwise. Japanese does only with 午後 or PM, or as in 11時〜2時 5時〜9時.
+  const reopensEarly = times.length >= 4 && (times[2]?.minutes ?? 0) < (times[0]?.minutes ?? 0) - 4 * HOUR;
+  const mayBeTwelveHour = !JAPANESE.test(text) || times.some(({ half }) => half === 'pm') || reopensEarly;
+  const isOsmWord = (token: Token): boolean =>
+    token.kind === 'day' ? /^[a-z]{2}$/.test(token.text) : token.kind !== 'service';
+  return {
+    isTwelveHour: mayBeTwelveHour && !times.some(({ is24Hour }) => is24Hour),
+    laterReplaces: text.includes(';') && tokens.every(isOsmWord),
+    mayCountSaturday: text.includes('平日'),
+    hasVersions: tokens.some(({ kind }) => kind === 'temporary'),
+  };
+}
+
+/** The days off that a line of open days implies, as when "Wed–Sun" or 営業日 金土日 follows the times. */
+function closuresImplied(lines: Line[]): Closure[] {
+  const open = lines.flatMap(({ phrases }) => {
+    const start = phrases.findIndex(({ kind }) => kind !== 'opens' && kind !== 'openDays');
+    const { whens, end } = listAt(phrases, start);
+    const weekdays = whens.flatMap((when) => when.weekdays);
+    const saysOnly = phrases.some(({ kind }) => kind === 'only' || kind === 'openDays');
+    const isAlone = phrases.slice(end).every(({ kind }) => kind === 'only' || kind === 'opens');
+    return isAlone && (saysOnly || weekdays.length > 2) ? weekdays : [];
+  });
+  const weekdays = EVERY_DAY.filter((day) => !open.includes(day));
+  return open.length > 0 ? [{ kind: 'closure', whens: [{ kind: 'when', weekdays }] }] : [];
+}
+
+function read(text: string): Hours | null {
+  const tokens = tokensOf(text);
+  const kinds = new Set(tokens.map(({ kind }) => kind));
+  if (kinds.has('gone')) return null;
+
+  const lines = linesOf(phrasesOf(withoutConditions(tokens)));
+  if (isColumnOfDays(lines)) return null;
+  const style = styleOf(text, tokens);
+  const { rules, closures } = rulesOf(statementsOf(lines), style.isTwelveHour);
+  const namesDays = rules.some(({ hasOwnDays, stretches }) => hasOwnDays && stretches.length > 0);
+  const { week, exceptions } = weekOf(
+    { rules, closures: namesDays ? closures : [...closures, ...closuresImplied(lines)] },
+    style,
+  );
+  if ([...week, ...exceptions.map(({ spans }) => spans)].every((spans) => spans === null)) return null;
+  const cautions = CAUTIONS.flatMap(([caution, signs]) => (signs.some((kind) => kinds.has(kind)) ? caution : []));
+  return { week, exceptions, cautions };
+}
+
+/** Cards ask again each time that they are drawn. */
+const remembered = new Map<string, Hours | null>();
+const MOST_REMEMBERED = 1000;
+
+/** What a text says of a place's opening hours, or null if nothing in it is sure. The result is shared: do not change it. */
 export function readHours(text: string | null): Hours | null {
-  const week = EVERY_DAY.map((): Span[] => []);
-  for (const rule of text?.split(';') ?? ['']) {
-    const [, first = 'Mo', last = first, times = ''] = /^\s*(?:([A-Z][a-z])(?:-(\w\w))? )?(.*)$/s.exec(rule) ?? [];
-    const spans = [...times.matchAll(/(\d+):(\d\d)-(\d+):(\d\d)/g)].map(([, a, b, c, d]): Span => {
-      const [open, close] = [Number(a) * HOUR + Number(b), Number(c) * HOUR + Number(d)];
-      return [open, close > open ? close : close + MIDNIGHT];
-    });
-    if (spans.length === 0 && times !== 'off') return null;
-    week.fill(spans, DAYS.indexOf(first), times === rule.trim() ? 7 : DAYS.indexOf(last) + 1);
+  // An emoji counts as one character and may take two units.
+  if (!text || text.length > 2 * LIMITS.hours) return null;
+  if (!remembered.has(text)) {
+    if (remembered.size >= MOST_REMEMBERED) remembered.clear();
+    remembered.set(text, read(withoutMarkup(text)));
   }
-  return { week, exceptions: [], cautions: [] };
+  return remembered.get(text) ?? null;
 }
