@@ -8,10 +8,12 @@ const MOST_CAMERA_PIXELS = 210_000_000;
 const CAMERA_FORMATS = ['jpeg', 'heic'];
 
 /** `unknown` is anything but the start of a JPEG, PNG, GIF, WebP, AVIF or HEIC file that gets as far as its size. */
-export type SizeCheck = 'fits' | 'too-large' | 'unknown';
+type SizeCheck = 'fits' | 'too-large' | 'unknown';
 
 /** A `photo` is the user's own, on its way to be scaled down. Any other picture may be decoded whole. */
-export function checkPictureSize(header: Uint8Array, kind: 'picture' | 'photo' = 'picture'): SizeCheck {
+export type PictureKind = 'picture' | 'photo';
+
+export function checkPictureSize(header: Uint8Array, kind: PictureKind = 'picture'): SizeCheck {
   const size = imageDimensionsFromData(header);
   if (!size) return 'unknown';
   const most = kind === 'photo' && CAMERA_FORMATS.includes(size.type) ? MOST_CAMERA_PIXELS : MOST_PIXELS;

@@ -1,4 +1,5 @@
-import { STORED_IMAGE_EDGE, STORED_PHOTO_EDGE, type ImageStore, type PictureSize } from '../../core/ports';
+import type { PictureKind } from '../../core/library/picture-size';
+import type { ImageStore, PictureSize } from '../../core/ports';
 import type { Resize } from './resize.worker';
 import { workerCalls, type WorkerCalls } from './worker-calls';
 
@@ -36,22 +37,22 @@ export async function openImageStore(held: AbortSignal): Promise<ImageStore> {
     forgetAddress(name);
   }
 
-  async function writeScaled(name: string, original: Blob, edge: number): Promise<PictureSize | null> {
+  async function writeScaled(name: string, original: Blob, kind: PictureKind): Promise<PictureSize | null> {
     resizer ??= workerCalls(new Worker(new URL('./resize.worker.ts', import.meta.url), { type: 'module' }));
-    const resized = await resizer.call((resize) => resize(original, edge));
+    const resized = await resizer.call((resize) => resize(original, kind));
     if (resized) await write(name, resized.jpeg);
     return resized?.size ?? null;
   }
 
   return {
     writeResized: async (name, bytes) =>
-      (await writeScaled(name, new Blob([bytes as Uint8Array<ArrayBuffer>]), STORED_IMAGE_EDGE)) !== null,
+      (await writeScaled(name, new Blob([bytes as Uint8Array<ArrayBuffer>]), 'picture')) !== null,
     async writePhoto(name, uri) {
       // The file may have been moved or deleted since it was picked.
       const original = await fetch(uri)
         .then((response) => response.blob())
         .catch(() => null);
-      return original && writeScaled(name, original, STORED_PHOTO_EDGE);
+      return original && writeScaled(name, original, 'photo');
     },
     write: (name, bytes) => write(name, new Blob([bytes as Uint8Array<ArrayBuffer>])),
     async read(name) {

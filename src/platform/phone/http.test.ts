@@ -20,6 +20,11 @@ test("the caller's headers reach the native request", async () => {
   expect(device.requests[0]?.headers).toEqual({ 'accept-language': 'ja,en;q=0.8', 'user-agent': 'Bot/1.0' });
 });
 
+test('Retry-After is passed on', async () => {
+  device.web[url] = { status: 429, headers: { 'retry-after': '120' } };
+  expect(await phoneHttp.get(url, limits)).toMatchObject({ status: 429, retryAfter: '120' });
+});
+
 test('any status is a response, even with no body', async () => {
   device.web[url] = { status: 404 };
   expect(await phoneHttp.get(url, limits)).toEqual({ status: 404, url, contentType: '', bytes: new Uint8Array() });

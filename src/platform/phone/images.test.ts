@@ -1,10 +1,11 @@
 import { expect, test } from '@jest/globals';
 import { readdirSync, writeFileSync } from 'node:fs';
 import { jpegOf } from '../testing/jpeg';
+import { pngOf } from '../testing/png';
 import { folders } from './testing/device';
 import { openPorts } from './testing/ports';
 
-const jpeg = new Uint8Array([0xff, 0xd8, 0xff, 0xe0, 0, 1]);
+const jpeg = jpegOf(4, 3);
 const page = new Uint8Array([0x3c, 0x70, 0x3e]);
 
 test('a picture is stored by name, replaced and removed', async () => {
@@ -38,6 +39,16 @@ test('a picked photo is stored with its size, and one that is gone or no picture
   expect([await store('page'), await store('cleared')]).toEqual([null, null]);
   expect(await images.list()).toEqual(['10.jpg']);
   expect(readdirSync(folders.caches)).toEqual(['my photo', 'page']);
+});
+
+test('a picture that is too large to decode is refused, and a camera’s largest photo is not', async () => {
+  const { images } = await openPorts();
+  writeFileSync(`${folders.caches}/huge`, pngOf(20_000, 20_000));
+  writeFileSync(`${folders.caches}/camera`, jpegOf(16_320, 12_240));
+  expect(await images.writeResized('a.jpg', jpegOf(20_000, 20_000))).toBe(false);
+  expect(await images.writePhoto('b.jpg', `file://${folders.caches}/huge`)).toBeNull();
+  await images.writePhoto('c.jpg', `file://${folders.caches}/camera`);
+  expect(await images.list()).toEqual(['c.jpg']);
 });
 
 test.each(['../library/library.sqlite', '..', ''])('the name "%s" is refused', async (name) => {
