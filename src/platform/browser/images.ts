@@ -1,5 +1,4 @@
-import type { PictureKind } from '../../core/library/picture-size';
-import type { ImageStore, PictureSize } from '../../core/ports';
+import { STORED_IMAGE_EDGE, STORED_PHOTO_EDGE, type ImageStore, type PictureSize } from '../../core/ports';
 import type { Resize } from './resize.worker';
 import { workerCalls, type WorkerCalls } from './worker-calls';
 
@@ -37,27 +36,32 @@ export async function openImageStore(held: AbortSignal): Promise<ImageStore> {
     forgetAddress(name);
   }
 
-  async function writeScaled(name: string, original: Blob, kind: PictureKind): Promise<PictureSize | null> {
+  function scaled(...request: Parameters<Resize>): ReturnType<Resize> {
     resizer ??= workerCalls(new Worker(new URL('./resize.worker.ts', import.meta.url), { type: 'module' }));
-    const resized = await resizer.call((resize) => resize(original, kind));
+    return resizer.call((resize) => resize(...request));
+  }
+
+  async function writeScaled(name: string, ...request: Parameters<Resize>): Promise<PictureSize | null> {
+    const resized = await scaled(...request);
     if (resized) await write(name, resized.jpeg);
     return resized?.size ?? null;
   }
 
   return {
     writeResized: async (name, bytes) =>
-      (await writeScaled(name, new Blob([bytes as Uint8Array<ArrayBuffer>]), 'picture')) !== null,
+      (await writeScaled(name, new Blob([bytes as Uint8Array<ArrayBuffer>]), STORED_IMAGE_EDGE)) !== null,
     async writePhoto(name, uri) {
       // The file may have been moved or deleted since it was picked.
       const original = await fetch(uri)
         .then((response) => response.blob())
         .catch(() => null);
-      return original && writeScaled(name, original, 'photo');
+      return original && writeScaled(name, original, STORED_PHOTO_EDGE, 'photo');
     },
     write: (name, bytes) => write(name, new Blob([bytes as Uint8Array<ArrayBuffer>])),
-    async read(name) {
+    async read(name, edge) {
       const file = await find(name);
-      return file && new Uint8Array(await file.arrayBuffer());
+      const picture = file && edge ? (await scaled(file, edge))?.jpeg : file;
+      return picture ? new Uint8Array(await picture.arrayBuffer()) : null;
     },
     async remove(name) {
       await folder.removeEntry(name).catch(nullIfMissing);

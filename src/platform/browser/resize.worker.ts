@@ -1,10 +1,9 @@
 import { expose } from 'comlink';
 import { imageDimensionsFromData } from 'image-dimensions';
 import { checkPictureSize, type PictureKind } from '../../core/library/picture-size';
-import { STORED_IMAGE_EDGE, STORED_PHOTO_EDGE, type PictureSize } from '../../core/ports';
+import type { PictureSize } from '../../core/ports';
 
 const JPEG_QUALITY = 0.82;
-const EDGES: Record<PictureKind, number> = { picture: STORED_IMAGE_EDGE, photo: STORED_PHOTO_EDGE };
 
 /**
  * Decodes a JPEG at the fewest eighths of its size that still reach `edge`. `createImageBitmap` would decode it whole
@@ -23,18 +22,22 @@ async function decodeReduced(data: Uint8Array, edge: number): Promise<ImageBitma
   }
 }
 
-async function decode(original: Blob, kind: PictureKind): Promise<ImageBitmap | null> {
+async function decode(original: Blob, edge: number, kind?: PictureKind): Promise<ImageBitmap | null> {
   const bytes = new Uint8Array(await original.arrayBuffer());
   if (checkPictureSize(bytes) === 'fits') return createImageBitmap(original);
-  return checkPictureSize(bytes, kind) === 'fits' ? decodeReduced(bytes, EDGES[kind]) : null;
+  return checkPictureSize(bytes, kind) === 'fits' ? decodeReduced(bytes, edge) : null;
 }
 
-/** An upright JPEG with no metadata, of the size that is stored. Null if the original is no picture, or is too large. */
-async function resize(original: Blob, kind: PictureKind): Promise<{ jpeg: Blob; size: PictureSize } | null> {
-  const picture = await decode(original, kind).catch(() => null);
+/** An upright JPEG with no metadata, whose longest side is at most `edge`. Null if the original is no picture, or is too large. */
+async function resize(
+  original: Blob,
+  edge: number,
+  kind?: PictureKind,
+): Promise<{ jpeg: Blob; size: PictureSize } | null> {
+  const picture = await decode(original, edge, kind).catch(() => null);
   if (!picture) return null;
 
-  const scale = Math.min(1, EDGES[kind] / Math.max(picture.width, picture.height));
+  const scale = Math.min(1, edge / Math.max(picture.width, picture.height));
   const canvas = new OffscreenCanvas(Math.round(picture.width * scale) || 1, Math.round(picture.height * scale) || 1);
   const context = canvas.getContext('2d') as OffscreenCanvasRenderingContext2D;
   // JPEG has no transparency, and would show it as black.

@@ -32,6 +32,7 @@ async function keep(draft: string, name: string): Promise<void> {
   await moveFile(draft, picturePath(name));
 }
 
+const bytesOf = async (path: string): Promise<Uint8Array> => fromBase64(await readFile(path, 'base64'));
 const headerOf = async (path: string): Promise<Uint8Array> => fromBase64(await read(path, HEADER_BYTES, 0, 'base64'));
 
 export const phoneImages: ImageStore = {
@@ -63,9 +64,11 @@ export const phoneImages: ImageStore = {
       await writeFile(draft, toBase64(bytes), 'base64');
       await keep(draft, name);
     }),
-  async read(name) {
+  async read(name, edge) {
     const path = picturePath(name);
-    return (await exists(path)) ? fromBase64(await readFile(path, 'base64')) : null;
+    if (!(await exists(path))) return null;
+    if (!edge) return bytesOf(path);
+    return withDraft(async (shrunk) => ((await shell.shrinkPicture(path, shrunk, edge)) ? bytesOf(shrunk) : null));
   },
   remove: async (name) => removeIfThere(picturePath(name)),
   list: () => readdir(pathOf('pictures')),
