@@ -29,7 +29,7 @@ test('a site that asks for a pause is left alone through a reload, and then read
   );
   await start(page);
   await paste(page, ...links);
-  await expect(card(page, 'Fetch failed')).toHaveCount(2);
+  await expect(card(page, 'Could not be read')).toHaveCount(2);
   await page.reload();
   await cards(page).first().click();
   await expect(shown(page, /The site is busy/)).toBeVisible();
