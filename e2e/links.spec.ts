@@ -41,3 +41,17 @@ test('a site that asks for a pause is left alone through a reload, and then read
   await page.goto('/');
   await expect(card(page, 'Tea&notes')).toHaveCount(2);
 });
+
+test('reloading again and again during a fetch does not give it up', async ({ page, site }) => {
+  await start(page);
+  await paste(
+    page,
+    site.serve('/slow', () => undefined),
+  );
+  for (const launch of [1, 2, 3]) {
+    await expect.poll(() => site.requests).toHaveLength(launch);
+    if (launch === 3) site.page('/slow', { title: 'At last' });
+    await page.reload();
+  }
+  await expect(card(page, 'At last')).toBeVisible();
+});

@@ -2,7 +2,7 @@ import { HttpResponse } from 'msw';
 import { describe, expect, it, vi } from 'vitest';
 import { jpegOf } from '../platform/testing/jpeg';
 import { pngOf } from '../platform/testing/png';
-import { attempt } from './attempts';
+import { attempt } from './library/attempts';
 import type { Core } from './core';
 import { measureImages } from './library/image-shapes';
 import { mockWeb, page } from './pages/testing/web';

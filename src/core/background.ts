@@ -3,6 +3,7 @@ import { createChore, type Chore } from './chore';
 import { createFetchQueue } from './saving/fetch-queue';
 import { cacheEntitlement, refreshEntitlement } from './access/subscription';
 import type { Core } from './core';
+import { forgetAttempts } from './library/attempts';
 import { measureImages } from './library/image-shapes';
 import { sweepImages } from './library/images';
 import { failInterruptedCalls } from './organize/backend-call';
@@ -30,7 +31,10 @@ export function startBackgroundWork(core: Core): Pick<Chore, 'idle' | 'stop'> {
   );
   const admitting = chore(() => admitWaiting(core));
   const sweeping = chore(() => sweepImages(core));
-  const recovering = chore(() => failInterruptedCalls(core));
+  const recovering = chore(async () => {
+    if (core.lastRunEndedInOrder) await forgetAttempts(core);
+    await failInterruptedCalls(core);
+  });
   const reconnecting = chore(() => retryOnNewConnection(core));
   const geocoding: Chore = chore(async () => {
     const state = await lookUpPlaces(core);

@@ -1,9 +1,9 @@
 /** The proportions of stored pictures, so that a card has its height before its picture is drawn. */
 import { imageDimensionsFromData } from 'image-dimensions';
-import { attempt } from '../attempts';
 import { transact, type Core } from '../core';
 import { anyOf, insertRows } from '../database/bulk';
 import type { Db, Schema } from '../database/schema';
+import { attempt } from './attempts';
 
 export type ImageShape = Schema['imageShapes'];
 

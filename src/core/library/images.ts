@@ -1,9 +1,9 @@
-import { attempt } from '../attempts';
 import { anyOf } from '../database/bulk';
 import type { Db } from '../database/schema';
 import { LINK_PREVIEW_USER_AGENT } from '../links/user-agent';
 import { hostOf } from '../links/url';
 import { compare } from '../lists';
+import { attempt } from './attempts';
 import { changeLink } from './change-link';
 import { openPoliteClient, type PoliteClient } from './host-pauses';
 import { removeUnusedShapes, shapeOf, writeShapes } from './image-shapes';

@@ -3,9 +3,8 @@ import { imageDimensionsFromData } from 'image-dimensions';
 
 /** A 50-megapixel photo, which is about 200 MB decoded. */
 const MOST_PIXELS = 52_000_000;
-/** A 200-megapixel photo, in a camera's own formats, which decoders scale down as they read. */
-const MOST_CAMERA_PIXELS = 210_000_000;
-const CAMERA_FORMATS = ['jpeg', 'heic'];
+/** A 200-megapixel JPEG, which decoders scale down as they read, and a 64-megapixel HEIC, which they may not. */
+const MOST_PHOTO_PIXELS: Record<string, number> = { jpeg: 210_000_000, heic: 70_000_000 };
 
 /** `unknown` is anything but the start of a JPEG, PNG, GIF, WebP, AVIF or HEIC file that gets as far as its size. */
 type SizeCheck = 'fits' | 'too-large' | 'unknown';
@@ -16,6 +15,6 @@ export type PictureKind = 'picture' | 'photo';
 export function checkPictureSize(header: Uint8Array, kind: PictureKind = 'picture'): SizeCheck {
   const size = imageDimensionsFromData(header);
   if (!size) return 'unknown';
-  const most = kind === 'photo' && CAMERA_FORMATS.includes(size.type) ? MOST_CAMERA_PIXELS : MOST_PIXELS;
+  const most = (kind === 'photo' && MOST_PHOTO_PIXELS[size.type]) || MOST_PIXELS;
   return size.width * size.height <= most ? 'fits' : 'too-large';
 }

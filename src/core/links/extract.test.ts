@@ -74,7 +74,7 @@ test.each([
   '⟦https://a.test/shop?branch=2号店⟧',
   '⟦https://a.test/shop/cafe홍대점⟧',
   '⟦https://a.test/1⟧,\n⟦https://a.test/2/⟧.\n⟦https://a.test/3.html⟧.\n⟦https://a.test⟧.',
-  '⟦https://a.test/12⟧がオススメ',
+  '⟦https://a.test/menu⟧がオススメ\n⟦https://a.test/12⟧最高\n⟦https://a.test/menu⟧!!',
   '⟦https://youtu.be/q1w2e3r4t5y⟧.',
   'See <⟦https://ja.wikipedia.org/wiki/モーニング娘。⟧> and <⟦https://a.test/bar行きたい⟧>',
   '<⟦https://a.test/menu⟧|the menu>',

@@ -20,13 +20,16 @@ const PADDED_VALUE = /=[A-Za-z\d]+==?$/;
 const BRACKETS = /[()[\]{}]/g;
 const TRAILING_MARKS = ".,;:!?'’*~|・،؛؟।";
 const BEFORE_INNER_SCHEME = /(?<=[/=])(?=https?:\/\/)/i;
-/** A particle before another word: "がオススメ", "は10時から". */
-const OPENS_A_SENTENCE = /^(?:[がはもにでへと][^\u3041-\u309f]|を|です|でした)/;
+/** A particle before another word, or a word that points: "がオススメ", "は10時から", "これ最高". */
+const OPENS_A_SENTENCE = /^(?:[がはもにでへと][^\u3041-\u309f]|を|です|でした|とか|って|こ[これの]|[很这真])/;
 /** How verbs, adjectives and remarks end, and names seldom do: "最高でした", "行こう", "ランチあり", "좋아요". */
 const ENDS_A_SENTENCE =
   /(?:[すただてでるいうよね]|かな|から|あり|なし|休み|すすめ|ここ|これ|요|니다|에서)[^\p{L}\p{N}]*$/u;
-/** What ends a line of a list, or a sentence after an address that is plainly complete. */
-const NEVER_ENDS_A_LINK = /[,;:]$|(?<=\/|\.(?:html?|php|pdf))\.$/;
+/** A number at the end of a link is an id, unless a counter follows it, as in "2号店". */
+const ENDS_IN_NUMBER = /[/=]\d+$/;
+const COUNTER = /^[号年月日丁番階選店泊]/;
+/** What ends a line of a list, an exclamation, or a sentence after an address that is plainly complete. */
+const NEVER_ENDS_A_LINK = /(?:[,;:]|[.!?]{2,9})$|(?<=\/|\.(?:html?|php|pdf))\.$/;
 
 function upToHostEnd(run: string): string {
   const authority = AUTHORITY.exec(run)?.[0] ?? '';
@@ -117,6 +120,7 @@ export function linkAloneIn(run: string): string {
   const link = linkAtStartOf(run);
   const rest = run.slice(link.length);
   if (!rest || upToHostEnd(run) !== run || AUTHORITY.exec(link)?.[0] === link || isComplete(link)) return link;
-  const isSentence = ESCAPED_TEXT.test(link) || OPENS_A_SENTENCE.test(rest) || ENDS_A_SENTENCE.test(rest);
+  const followsId = ENDS_IN_NUMBER.test(link) && !COUNTER.test(rest);
+  const isSentence = followsId || ESCAPED_TEXT.test(link) || OPENS_A_SENTENCE.test(rest) || ENDS_A_SENTENCE.test(rest);
   return HAS_CJK.test(rest) && isSentence ? link : run.replace(NEVER_ENDS_A_LINK, '');
 }

@@ -1,7 +1,7 @@
 /** The look-ups that no user asks for: a pin for each address, and an area for each pin. */
 import { sql } from 'kysely';
-import { attempt } from '../attempts';
 import { transact, type Core } from '../core';
+import { attempt } from '../library/attempts';
 import { writeArea } from '../library/cities';
 import { changed } from '../library/item';
 import { readItems } from '../library/read-items';

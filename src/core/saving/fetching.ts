@@ -1,6 +1,6 @@
-import { attempt } from '../attempts';
 import { transact, type Core } from '../core';
 import type { Db } from '../database/schema';
+import { attempt } from '../library/attempts';
 import { changeLink } from '../library/change-link';
 import { jobFor, makeAllDue, recordTry, reschedule, type FetchJob } from '../library/fetch-jobs';
 import { endPauses, openPoliteClient, type PoliteClient } from '../library/host-pauses';

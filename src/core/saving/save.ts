@@ -1,6 +1,7 @@
 import { refreshLapsedEntitlement } from '../access/subscription';
 import { transact, type Core, type Transaction } from '../core';
 import type { Db } from '../database/schema';
+import { hoursIn } from '../hours';
 import { withFields, withMapLink } from '../library/fields';
 import { NO_GAINS, withGains } from '../library/gains';
 import { blankItem, type Change, type Item, type Photo } from '../library/item';
@@ -37,7 +38,7 @@ export const EMPTY_RECEIPT: Receipt = { links: [], saved: 0, duplicates: 0, wait
 function itemOfShare({ url, title, text }: SharedLink, id: string, at: Instant): Item {
   const stamp: Stamp = { by: 'share', at };
   const item = blankItem(id, [{ ...newLink(url, stamp), sharedText: text }], at);
-  return withMapLink(withFields(item, { title: title ?? undefined }, stamp), url, at);
+  return withMapLink(withFields(item, { title: title ?? undefined, hours: hoursIn(text) }, stamp), url, at);
 }
 
 /** A link that is already saved makes no new item, but the text that came with it is kept. `photos` go with the first. */

@@ -1,5 +1,5 @@
-import { attempt } from '../attempts';
 import type { Core, Transaction } from '../core';
+import { attempt } from '../library/attempts';
 import type { Photo } from '../library/item';
 import { storePhotos } from '../library/photos';
 import { readSharedText } from '../links/shared-text';

@@ -1,7 +1,7 @@
 /** Keeps one bad job, such as a picture that exhausts the memory, from ending the app at every launch. */
-import { transact, type Core } from './core';
-import { anyOf, insertRows } from './database/bulk';
-import type { Db } from './database/schema';
+import { transact, type Core } from '../core';
+import { anyOf, insertRows } from '../database/bulk';
+import type { Db } from '../database/schema';
 
 /** The first two may have been cut short by the user, or by another job that ran at the same time. */
 const MOST_ATTEMPTS = 3;
@@ -60,4 +60,9 @@ export async function attempt<Result>(
   }
   const last = rows.find(({ count }) => count === MOST_ATTEMPTS - 1);
   return last ? inTurn(core, () => run([last.key])) : run(keys);
+}
+
+/** For a launch after an orderly end, as by a reload: what that cut short was no job's fault. */
+export async function forgetAttempts(core: Core): Promise<void> {
+  await transact(core, 'free', ({ tx }) => tx.deleteFrom('attempts').execute());
 }
