@@ -225,7 +225,7 @@ test('"Look up" searches in the chosen map app', async ({ page }) => {
   await card(page, 'Kissa Hoshi').filter({ hasText: 'Shibuya' }).click();
   await button(page, 'Adjust pin').click();
   await button(page, 'Look up in Apple Maps').click();
-  expect(await page.evaluate('window.opened')).toBe('https://maps.apple.com/?q=Kissa+Hoshi%2C+Shibuya%2C+Tokyo');
+  expect(await page.evaluate('window.opened')).toBe('https://maps.apple.com/?q=Kissa%20Hoshi%2C%20Shibuya%2C%20Tokyo');
 });
 
 test('offline, a banner shows and the pins stay', async ({ page, context }) => {

@@ -50,7 +50,7 @@ export const en = {
     repeatedLink: 'That link is already here.',
     badColour: 'Choose one of the colours.',
     badPoint: 'That is not a point on the map.',
-    badPhoto: 'A photo could not be read, so nothing was saved. Remove it, or choose it again.',
+    badPhoto: 'A photo could not be read or is too large, so nothing was saved. Remove it, or choose another.',
     gone: 'That has been deleted.',
     undoExpired: 'It is too late to undo that.',
     tooFewStops: 'A plan needs at least 2 stops.',
@@ -137,7 +137,8 @@ export const ja: Translation<typeof en> = {
     repeatedLink: 'そのリンクはすでに追加されています。',
     badColour: '色を選んでください。',
     badPoint: '地図上の位置として正しくありません。',
-    badPhoto: '読み込めない写真があるため、保存できませんでした。その写真を外すか、選び直してください。',
+    badPhoto:
+      '読み込めない、または大きすぎる写真があるため、保存できませんでした。その写真を外すか、選び直してください。',
     gone: 'すでに削除されています。',
     undoExpired: '時間が過ぎたため元に戻せません。',
     tooFewStops: 'プランには2か所以上のスポットが必要です。',

@@ -5,8 +5,9 @@ import { useT } from '../../i18n';
 import { useTravel } from '../plans/directions';
 import { useOpenLink } from '../shared/outside';
 
+/** Apple Maps would search for a + as it stands. */
 const appleSearchFor = (...words: (string | undefined)[]): string =>
-  `https://maps.apple.com/?${new URLSearchParams({ q: words.filter(Boolean).join(', ') })}`;
+  `https://maps.apple.com/?${new URLSearchParams({ q: words.filter(Boolean).join(', ') })}`.replaceAll('+', '%20');
 
 /** Searches for a place in the user's map app, from which they can bring back its link. `app` is that app's name. */
 export function useLookUp(place: Place): { app: string; lookUp(): void } {

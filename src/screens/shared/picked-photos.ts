@@ -1,3 +1,4 @@
+import { checkPictureSize } from '../../core/library/picture-size';
 import { useT } from '../../i18n';
 import type { PhotoSource } from '../../ui/device/photo-shapes';
 import { pickPhotos } from '../../ui/device/photos';
@@ -8,7 +9,7 @@ export function usePickPhotos(): (source: PhotoSource, most: number) => Promise<
   const t = useT();
   const toast = useToast();
   return async (source, most) => {
-    const { uris, problem } = await pickPhotos(source, most);
+    const { uris, problem } = await pickPhotos(source, most, (header) => checkPictureSize(header, 'photo'));
     if (problem) toast({ text: t(`share.photoProblem.${problem}`) });
     return uris;
   };

@@ -9,3 +9,6 @@ export interface PickedPhotos {
   /** Why some or all are missing. */
   problem?: PhotoProblem;
 }
+
+/** Judges a picture by the start of its file, since decoding a huge one, even for a preview, would end the app. */
+export type CheckSize = (header: Uint8Array) => 'fits' | 'too-large' | 'unknown';
