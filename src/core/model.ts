@@ -72,6 +72,8 @@ export interface Area {
 export interface StatedPlace {
   name?: string;
   address?: string;
+  /** In words that `readHours` reads. */
+  hours?: string;
   pin?: Pin;
 }
 

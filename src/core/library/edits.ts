@@ -1,3 +1,4 @@
+import { hoursIn } from '../hours';
 import { pointOf } from '../links/map/coordinates';
 import { LIMITS, type Day, type Instant, type Pin, type Stamp } from '../model';
 import { Refusal } from '../refusal';
@@ -74,7 +75,10 @@ export function withEdits(item: Item, edits: ItemEdits, now: Instant): Item {
 
   const stamp = userStamp(item, now);
   const described = withDescription(withPin(withFields(item, fields, stamp), pin, stamp), edits.description, stamp);
-  const edited = withCaptions(described, edits.captions ?? {}, item.title, stamp);
+  const captioned = withCaptions(described, edits.captions ?? {}, item.title, stamp);
+  // A pasted caption gives its hours too, which the user's own and a page's outrank.
+  const pasted = [edits.description, ...Object.values(edits.captions ?? {})].join('\n');
+  const edited = withFields(captioned, { hours: hoursIn(pasted) }, { by: 'share', at: stamp.at });
   return {
     ...(eventDate === undefined ? edited : withLastVisitOn(edited, checkedDay(eventDate), stamp.at)),
     tags: tags

@@ -63,7 +63,8 @@ export function withPlace(item: Item, place: StatedPlace | null | undefined, sta
   if (!place) return item;
   const shopName = place.name && shorten(place.name, LIMITS.shopName);
   const address = place.address && shorten(place.address, LIMITS.address);
-  return withPin(withFields(item, { shopName, address }, stamp), place.pin, stamp);
+  const hours = place.hours && shorten(place.hours, LIMITS.hours);
+  return withPin(withFields(item, { shopName, address, hours }, stamp), place.pin, stamp);
 }
 
 export const withSuggestions = (item: Item, suggestions: Item['suggestions'], stamp: Stamp): Item =>

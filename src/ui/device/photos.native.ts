@@ -28,7 +28,12 @@ export async function pickPhotos(source: PhotoSource, most: number, checkSize: C
 
   const { assets = [], errorCode } = await (source === 'camera'
     ? launchCamera({ mediaType: 'photo', presentationStyle: 'fullScreen' })
-    : launchImageLibrary({ mediaType: 'photo', selectionLimit: most }));
+    : launchImageLibrary({
+        mediaType: 'photo',
+        selectionLimit: most,
+        // Otherwise Android's side of the library decodes a HEIC whole, to turn it into a JPEG.
+        assetRepresentationMode: Platform.OS === 'android' ? 'current' : 'auto',
+      }));
   if (errorCode) return { uris: [], problem: errorCode === 'camera_unavailable' ? 'noCamera' : 'unreadable' };
 
   const uris = assets.flatMap(({ uri }) => uri ?? []);
