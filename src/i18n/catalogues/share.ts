@@ -63,7 +63,7 @@ export const en = {
   addPhoto: 'Add a photo',
   removePhoto: 'Remove photo {{number}}',
   photoProblem: {
-    unreadable: 'That photo could not be read. Try a JPEG or a PNG.',
+    unreadable: 'That photo could not be read, or is too large. Try a JPEG or a smaller PNG.',
     cameraDenied: 'The camera is turned off for this app. Allow it in the phone’s Settings, or choose a photo.',
     noCamera: 'This device has no camera. Choose a photo instead.',
   },
@@ -133,7 +133,7 @@ export const ja: Translation<typeof en> = {
   addPhoto: '写真を追加',
   removePhoto: '{{number}}枚目の写真を外す',
   photoProblem: {
-    unreadable: '写真を読み込めませんでした。JPEGかPNGでお試しください。',
+    unreadable: '写真を読み込めないか、大きすぎます。JPEGか、小さいPNGでお試しください。',
     cameraDenied: 'カメラの使用が許可されていません。端末の「設定」で許可するか、写真を選んでください。',
     noCamera: 'この端末ではカメラを使えません。写真を選んでください。',
   },
