@@ -212,7 +212,7 @@ test.describe('the Share receiver', () => {
   test('starts a plan from a pinned place', async ({ page }) => {
     await start(page);
     await share(page, AOI);
-    await button(page, 'Add to a plan').click();
+    await button(page, 'Add to a plan or trip').click();
     await button(page, 'New plan').click();
     await expect(page.getByTestId('stop')).toHaveText([/Aoi/]);
   });

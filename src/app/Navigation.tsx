@@ -33,6 +33,7 @@ import {
   NewPlanScreen,
   PlanScreen,
   ReviewScreen,
+  TripScreen,
 } from './lazy-screens';
 import { linkingFor } from './linking';
 import { screenLayout } from './ScreenFrame';
@@ -106,6 +107,7 @@ export function Navigation({ welcomeSeen }: { welcomeSeen: boolean }): ReactElem
           <Stack.Screen name="ToVisit" component={ToVisitScreen} />
           <Stack.Screen name="Plan" component={PlanScreen} />
           <Stack.Screen name="NewPlan" component={NewPlanScreen} />
+          <Stack.Screen name="Trip" component={TripScreen} />
           <Stack.Screen name="ShareReceiver" component={ShareReceiverScreen} options={MODAL} />
           <Stack.Screen name="Paywall" component={PaywallScreen} options={MODAL} />
           <Stack.Screen name="Waiting" component={WaitingScreen} />

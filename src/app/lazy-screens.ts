@@ -14,5 +14,6 @@ export const CalendarScreen = loadedOnUse(
 );
 export const PlanScreen = loadedOnUse(async () => (await import('../screens/plans/PlanScreen')).PlanScreen);
 export const NewPlanScreen = loadedOnUse(async () => (await import('../screens/plans/NewPlanScreen')).NewPlanScreen);
+export const TripScreen = loadedOnUse(async () => (await import('../screens/trips/TripScreen')).TripScreen);
 export const ImportScreen = loadedOnUse(async () => (await import('../screens/transfer/ImportScreen')).ImportScreen);
 export const BackupScreen = loadedOnUse(async () => (await import('../screens/transfer/BackupScreen')).BackupScreen);

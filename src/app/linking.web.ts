@@ -25,6 +25,7 @@ export const linkingFor = (welcomeSeen: boolean): LinkingOptions<Routes> | undef
         parse: { itemIds: (ids: string) => ids.split(',').filter(Boolean) },
         stringify: { itemIds: (ids: string[]) => ids.join() },
       },
+      Trip: 'trip/:id',
       ShareReceiver: 'received',
       Waiting: 'waiting',
       Paywall: 'premium',

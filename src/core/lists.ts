@@ -4,6 +4,12 @@ export function chunksOf<T>(values: readonly T[], size: number): T[][] {
   return Array.from({ length: Math.ceil(values.length / size) }, (_, i) => values.slice(i * size, (i + 1) * size));
 }
 
+export const withInserted = <T>(values: readonly T[], at: number, value: T): T[] => [
+  ...values.slice(0, at),
+  value,
+  ...values.slice(at),
+];
+
 export function groupBy<T>(values: Iterable<T>, keyOf: (value: T) => string): Map<string, [T, ...T[]]> {
   const groups = new Map<string, [T, ...T[]]>();
   for (const value of values) {

@@ -5,9 +5,9 @@ export type Feature = 'saves' | 'ai' | 'plans' | 'toVisit' | 'customGenres';
 
 export type RefusalReason =
   | { code: 'locked'; feature: Feature }
-  | { code: 'tooLong' | 'tooManyToJoin'; limit: number }
+  | { code: 'tooLong' | 'tooManyToJoin' | 'tooManyDays' | 'tooManyIdeas'; limit: number }
   | { code: 'emptyName' | 'nameTaken' | 'builtIn' | 'badDate' | 'badColour' | 'badPoint' | 'gone' | 'undoExpired' }
-  | { code: 'tooFewStops' | 'tooManyStops' | 'repeatedStop' | 'stopWithoutPin' }
+  | { code: 'tooFewStops' | 'tooManyStops' | 'repeatedStop' | 'stopWithoutPin' | 'badTime' }
   | { code: 'badLink' | 'repeatedLink' | 'badPhoto' }
   | { code: 'serviceUnreachable' }
   | { code: 'badFile'; problem: FileProblem };

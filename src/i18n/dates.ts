@@ -1,6 +1,6 @@
 import { useLanguage, type Language } from '.';
 
-type Style = 'short' | 'full' | 'month';
+type Style = 'short' | 'weekday' | 'full' | 'month';
 type Options = Intl.DateTimeFormatOptions;
 
 const MONTH: Options = { year: 'numeric', month: 'long' };
@@ -13,6 +13,8 @@ const STYLES: Record<Language, Record<Style | 'thisYear', Options>> = {
     thisYear: { month: 'short', day: 'numeric' },
     /** Jan 12, 2026 */
     short: { year: 'numeric', month: 'short', day: 'numeric' },
+    /** Tue, Jan 12 */
+    weekday: { month: 'short', day: 'numeric', weekday: 'short' },
     /** Tuesday, January 12, 2027 */
     full: { ...MONTH, day: 'numeric', weekday: 'long' },
     month: MONTH,
@@ -22,6 +24,7 @@ const STYLES: Record<Language, Record<Style | 'thisYear', Options>> = {
     thisYear: JAPANESE_DAY,
     /** 2026年1月12日 */
     short: { ...MONTH, day: 'numeric' },
+    weekday: JAPANESE_DAY,
     /** 2027年1月12日(火) */
     full: { ...MONTH, ...JAPANESE_DAY },
     month: MONTH,

@@ -21,6 +21,8 @@ export type Routes = {
   Plan: { id: string };
   /** Starts with those of the items that have a pin. */
   NewPlan: { itemIds?: string[] } | undefined;
+  /** `day` is the date to open on. */
+  Trip: { id: string; day?: string };
   ShareReceiver: undefined;
   Waiting: undefined;
   Paywall: { feature?: Feature } | undefined;

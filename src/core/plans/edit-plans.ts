@@ -1,16 +1,20 @@
 import { transact, type Core, type Transaction } from '../core';
+import type { Undo } from '../library/undo';
 import { LIMITS } from '../model';
 import { Refusal } from '../refusal';
 import { checkedDay, checkedName } from '../text/checked';
 import { oneLine, shorten } from '../text/tidy';
 import { readExistingPlan, withNewStops } from './edit-stops';
-import { removePlans, writePlans } from './itineraries';
-import { edited, FEWEST_STOPS, newPlan, type Plan, type Stop } from './plan';
+import { readPlans, writePlans } from './itineraries';
+import { changeUndoably } from './merge-stored';
+import { edited, FEWEST_STOPS, newPlan, NOTHING, type Plan, type Stop } from './plan';
 
 export type PlanDetails = Pick<Plan, 'name' | 'date'>;
 
+export const checkedPlanName = (name: string): string => checkedName(oneLine(name), LIMITS.planName);
+
 const checked = ({ name, date }: PlanDetails): PlanDetails => ({
-  name: checkedName(oneLine(name), LIMITS.planName),
+  name: checkedPlanName(name),
   date: checkedDay(date),
 });
 
@@ -30,7 +34,7 @@ export function createPlan(core: Core, details: PlanDetails, itemIds: string[]):
 export function duplicatePlan(core: Core, id: string, suffix: string): Promise<string> {
   return transact(core, 'plans', async (transaction) => {
     const { name, stops } = await readExistingPlan(transaction.tx, id);
-    const copies = stops.map((stop) => ({ ...stop, id: core.newId(), visited: false }));
+    const copies = stops.map(({ tickedAt, ...stop }) => ({ ...stop, id: core.newId(), visited: false }));
     const details = { name: shorten(name, LIMITS.planName - suffix.length) + suffix, date: null };
     return insertPlan(transaction, core.newId(), details, copies);
   });
@@ -47,6 +51,9 @@ export function editPlan(core: Core, id: string, edits: Partial<PlanDetails>): P
 }
 
 /** Its items stay. */
-export function deletePlan(core: Core, id: string): Promise<void> {
-  return transact(core, 'free', ({ tx }) => removePlans(tx, [id]));
+export function deletePlan(core: Core, id: string): Promise<Undo> {
+  return transact(core, 'free', async (transaction) => {
+    const plans = await readPlans(transaction.tx, [id]);
+    return changeUndoably(core, transaction, [{ trips: [], plans }, NOTHING]);
+  });
 }

@@ -59,6 +59,10 @@ export interface Itineraries {
   plans: Plan[];
 }
 
+export const NOTHING: Itineraries = { trips: [], plans: [] };
+
+export const isIdeas = ({ tripId, date }: Pick<Plan, 'tripId' | 'date'>): boolean => tripId !== null && date === null;
+
 export const newStop = (id: string, itemId: string, now: Instant): Stop => ({
   id,
   itemId,

@@ -37,15 +37,15 @@ function settledPlans(trip: Trip, plans: Plan[]): Plan[] {
   const isInTrip = (date: Day | null): boolean => own.some((plan) => plan.date === date);
   const leftOver = groupBy(all.slice(own.length), ({ date }) => String(isInTrip(date) ? date : null));
 
-  return all.slice(0, own.length).map((plan) => ({
-    ...plan,
-    name: trip.name,
-    editedAt: { ...plan.editedAt, name: trip.editedAt.name },
-    stops: (leftOver.get(String(plan.date)) ?? []).reduce(
-      (stops, other) => joinInOrder(stops, other.stops, stopKey, mergeStops),
+  return all.slice(0, own.length).map((plan) => {
+    const stops = (leftOver.get(String(plan.date)) ?? []).reduce(
+      (joined, other) => joinInOrder(joined, other.stops, stopKey, mergeStops),
       plan.stops,
-    ),
-  }));
+    );
+    // A new order must outrank the old one, or merging the same copy again could change it.
+    const order = plan.editedAt.order + Number(stops.length > plan.stops.length);
+    return { ...plan, name: trip.name, stops, editedAt: { ...plan.editedAt, name: trip.editedAt.name, order } };
+  });
 }
 
 function settledTrip(trip: Trip): Trip {

@@ -17,6 +17,7 @@ import { useToast } from '../../ui/Toast';
 import { Touchable } from '../../ui/Touchable';
 import { useFilter } from '../browse/browsing';
 import { OrganizeSheet } from '../organize/OrganizeSheet';
+import { AddToPlanSheet } from '../plans/AddToPlanSheet';
 import { useAct } from '../shared/act';
 import { useDeleteItems } from '../shared/delete-items';
 import { ExportSheet } from '../transfer/ExportSheet';
@@ -61,7 +62,7 @@ export function SelectionBar({ selection }: { selection: HomeSelection }): React
   const act = useAct();
   const toast = useToast();
   const deleteItems = useDeleteItems();
-  const [sheet, setSheet] = useState<'tag' | 'genre' | 'more' | 'organize' | 'export'>();
+  const [sheet, setSheet] = useState<'tag' | 'genre' | 'more' | 'organize' | 'trip' | 'export'>();
   const filter = useFilter();
   const [ids, onDone] = [[...(selection.ids ?? [])], selection.end];
   const [question, setQuestion] = useState<{ action: Action; title: string; shown: string[] }>();
@@ -135,6 +136,7 @@ export function SelectionBar({ selection }: { selection: HomeSelection }): React
       {sheet === 'genre' && <GenreSheet onEdit={edit} onClose={close} />}
       {sheet === 'more' && <MoreSheet ids={ids} onEdit={edit} onOpen={setSheet} onDone={onDone} onClose={close} />}
       {sheet === 'organize' && <OrganizeSheet ids={ids} onClose={onDone} />}
+      {sheet === 'trip' && <AddToPlanSheet itemIds={ids} onAdded={onDone} onClose={close} />}
       {sheet === 'export' && <ExportSheet scope={{ ids }} onClose={close} />}
     </Stack>
   );

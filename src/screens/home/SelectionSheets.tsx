@@ -2,6 +2,7 @@ import CircleSlash from 'lucide-react-native/icons/circle-slash';
 import Upload from 'lucide-react-native/icons/upload';
 import Flag from 'lucide-react-native/icons/flag';
 import FlagOff from 'lucide-react-native/icons/flag-off';
+import Luggage from 'lucide-react-native/icons/luggage';
 import Merge from 'lucide-react-native/icons/merge';
 import Route from 'lucide-react-native/icons/route';
 import Sparkles from 'lucide-react-native/icons/sparkles';
@@ -69,7 +70,7 @@ export function GenreSheet({ onEdit, onClose }: Props): ReactElement {
 
 interface MoreProps extends Props {
   ids: string[];
-  onOpen(sheet: 'organize' | 'export'): void;
+  onOpen(sheet: 'organize' | 'trip' | 'export'): void;
   onDone(): void;
 }
 
@@ -92,6 +93,7 @@ export function MoreSheet({ ids, onEdit, onOpen, onDone, onClose }: MoreProps): 
           title={t('home.selection.plan')}
           onPress={() => void startPlan(ids).then((started) => started && onDone())}
         />
+        <Row icon={Luggage} title={t('trips.addTo')} onPress={() => onOpen('trip')} />
         {ids.length > 1 && (
           <Row
             icon={Merge}

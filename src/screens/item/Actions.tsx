@@ -57,7 +57,6 @@ export function Actions({ item, verbs, form, onEditVisit }: Props): ReactElement
   const t = useT();
   const act = useAct();
   const copy = useCopy();
-  const toast = useToast();
   const openLink = useOpenLink();
   const directions = useDirections();
   const navigation = useNavigator();
@@ -69,14 +68,6 @@ export function Actions({ item, verbs, form, onEditVisit }: Props): ReactElement
   const { title, shopName, address } = form.values;
   const shown = { ...item, title, shopName: shopName.trim() || null, address: address.trim() || null };
   const findable = isPlace && isFindable(shown);
-
-  function addToPlan(): void {
-    if (pin || plans.length > 0) return setChoosingPlan(true);
-    toast({
-      text: t('common.problem.stopWithoutPin'),
-      action: { label: t('map.adjust.add'), run: () => navigation.navigate('AdjustPin', { id }) },
-    });
-  }
 
   function share(): void {
     const text = textToShare(shown, verbs.kind);
@@ -100,7 +91,14 @@ export function Actions({ item, verbs, form, onEditVisit }: Props): ReactElement
           on={toVisit}
           onPress={() => act((api) => api.editItem(id, { toVisit: !toVisit }))}
         />
-        {isPlace && <ActionButton icon={Route} label={t('plans.addTo')} on={plans.length > 0} onPress={addToPlan} />}
+        {isPlace && (
+          <ActionButton
+            icon={Route}
+            label={t('plans.addTo')}
+            on={plans.length > 0}
+            onPress={() => setChoosingPlan(true)}
+          />
+        )}
         <ActionButton icon={Share} label={t('item.share')} onPress={share} />
       </Inline>
       {plans.length > 0 && (
@@ -108,7 +106,14 @@ export function Actions({ item, verbs, form, onEditVisit }: Props): ReactElement
           {t('plans.inPlans', { names: plans.join(', ') })}
         </Text>
       )}
-      {choosingPlan && <AddToPlanSheet itemId={id} onClose={() => setChoosingPlan(false)} />}
+      {choosingPlan && (
+        <AddToPlanSheet
+          itemIds={[id]}
+          withPlans={pin !== null}
+          onAddPin={() => navigation.navigate('AdjustPin', { id })}
+          onClose={() => setChoosingPlan(false)}
+        />
+      )}
     </Stack>
   );
 }

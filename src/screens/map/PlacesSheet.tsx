@@ -8,7 +8,7 @@ import { PanResponder, View } from 'react-native';
 import type { Bounds } from '../../core/model';
 import type { PinFilter } from '../../core/places';
 import { placeName } from '../../core/plans/place';
-import { FEWEST_STOPS, MOST_STOPS } from '../../core/plans/plan';
+import { FEWEST_STOPS, MOST_IDEAS, MOST_STOPS } from '../../core/plans/plan';
 import { useT } from '../../i18n';
 import { useSteadyRead } from '../../queries/read';
 import { Button } from '../../ui/Button';
@@ -20,6 +20,8 @@ import { Text } from '../../ui/Text';
 import { FLOATING, radius, space, themed, useIsWide } from '../../ui/theme';
 import { useDirections } from '../plans/directions';
 import { useStartPlan } from '../plans/start-plan';
+import { idsOf } from '../plans/stop-edits';
+import { AddToTripButton } from '../trips/AddToTripButton';
 import { FIRST_ROWS, PlaceRows } from './PlaceRows';
 import type { Locator } from './position';
 
@@ -106,7 +108,12 @@ export function PlacesSheet({ filter, bounds, locator, onShowAll, onClose }: Pro
             {list ? t('map.placesHere', { count: list.count }) : t('common.loading')}
           </Text>
           {list && list.count >= FEWEST_STOPS && list.count <= MOST_STOPS && (
-            <Chip icon={Route} label={t('map.planThese')} onPress={() => startPlan(list.cards.map(({ id }) => id))} />
+            <Chip icon={Route} label={t('map.planThese')} onPress={() => startPlan(idsOf(list.cards))} />
+          )}
+          {list && list.count > 0 && list.count <= MOST_IDEAS && (
+            <AddToTripButton
+              readIds={async (api) => idsOf((await api.listPinned(filter, bounds, null, MOST_IDEAS)).cards)}
+            />
           )}
           <IconButton icon={X} label={t('map.closeList')} onPress={onClose} />
         </Inline>

@@ -19,6 +19,7 @@ import { useBeen } from '../journal/been';
 import { useNavigator } from '../routes';
 import { Screen } from '../shared/Screen';
 import { useVerbs } from '../shared/verbs';
+import { AddToTripButton } from '../trips/AddToTripButton';
 import { LocationNotice } from './LocationNotice';
 import { FIRST_ROWS, PlaceRows } from './PlaceRows';
 import { usePosition, type Locator } from './position';
@@ -85,7 +86,11 @@ export function ToVisitScreen(): ReactElement {
       </Screen>
     );
   return (
-    <Screen title={title} scrolls={false}>
+    <Screen
+      title={title}
+      scrolls={false}
+      actions={<AddToTripButton readIds={(api) => api.listItemIds({ toVisit: true })} />}
+    >
       <PlaceRows
         list={list}
         position={locator.position}

@@ -5,6 +5,7 @@ import { useT } from '../../i18n';
 import { Field } from '../../ui/Field';
 
 interface Props {
+  of: 'plans' | 'trips';
   value: string;
   onChange(name: string): void;
   /** An empty name is a fault, and no longer just one not yet typed. */
@@ -12,13 +13,13 @@ interface Props {
   onSubmit?(): void;
 }
 
-export function NameField({ value, onChange, required, onSubmit }: Props): ReactElement {
+export function NameField({ of, value, onChange, required, onSubmit }: Props): ReactElement {
   const t = useT();
   const tooLong = !fits(value.trim(), LIMITS.planName) ? t('common.problem.tooLong', { limit: LIMITS.planName }) : null;
   return (
     <Field
-      label={t('plans.name')}
-      placeholder={t('plans.nameExample')}
+      label={t(`${of}.name`)}
+      placeholder={t(`${of}.nameExample`)}
       value={value}
       onChangeText={onChange}
       onSubmitEditing={onSubmit}

@@ -1,10 +1,8 @@
-import Bike from 'lucide-react-native/icons/bike';
-import Car from 'lucide-react-native/icons/car';
-import Footprints from 'lucide-react-native/icons/footprints';
 import Navigation from 'lucide-react-native/icons/navigation';
-import TramFront from 'lucide-react-native/icons/tram-front';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
+import type { Card } from '../../core/library/cards';
+import type { ShownStop } from '../../core/plans/calls';
 import { directionsThrough, TRAVEL_MODES } from '../../core/plans/directions';
 import { isFindable, placeName } from '../../core/plans/place';
 import { useT } from '../../i18n';
@@ -16,10 +14,7 @@ import { Text } from '../../ui/Text';
 import { useAct } from '../shared/act';
 import { useOpenLink } from '../shared/outside';
 import { Sheet } from '../shared/Sheet';
-import { useTravel } from './directions';
-import type { ShownStop } from './stop-edits';
-
-const ICONS = { walking: Footprints, driving: Car, cycling: Bike, transit: TramFront };
+import { MODE_ICONS, useTravel } from './directions';
 
 const styles = StyleSheet.create({ grow: { flexGrow: 1 } });
 
@@ -33,7 +28,7 @@ function TravelSheet({ travel, onClose }: { travel: Travel; onClose(): void }): 
     <Sheet title={t('plans.travel')} onClose={onClose} footer={footer}>
       <Choice
         label={t('plans.travel')}
-        options={TRAVEL_MODES.map((value) => ({ value, label: t(`plans.modes.${value}`), icon: ICONS[value] }))}
+        options={TRAVEL_MODES.map((value) => ({ value, label: t(`plans.modes.${value}`), icon: MODE_ICONS[value] }))}
         value={travel.mode}
         onChange={(travelMode) => void act((api) => api.changeSettings({ travelMode }))}
       />
@@ -51,14 +46,14 @@ function TravelSheet({ travel, onClose }: { travel: Travel; onClose(): void }): 
   );
 }
 
-/** Navigate, through the stops still to visit or, once all have been, through them all again. */
-export function NavigateBar({ stops }: { stops: ShownStop[] }): ReactElement {
+/** Navigate, through the stops still to visit or, once all have been, back to the base or through them all again. */
+export function NavigateBar({ stops, end }: { stops: ShownStop[]; end: Card | null }): ReactElement {
   const t = useT();
   const travel = useTravel();
   const openLink = useOpenLink();
   const [choosing, setChoosing] = useState(false);
   const toVisit = stops.filter((stop) => !stop.visited);
-  const ahead = toVisit.length > 0 ? toVisit : stops;
+  const ahead = toVisit.length > 0 ? toVisit : end ? [end] : stops;
   const directions = directionsThrough(ahead, travel);
   const { limit, through: [next] = [] } = directions ?? {};
   const unfindable = ahead.filter((stop) => !isFindable(stop)).length;
@@ -67,7 +62,7 @@ export function NavigateBar({ stops }: { stops: ShownStop[] }): ReactElement {
   const most = limit?.kind === 'stops' ? limit.most : 0;
   const cause = most > 1 ? 'many' : most === 1 ? 'one' : limit?.kind === 'ownLink' ? 'ownLink' : 'length';
   const notes = [
-    toVisit.length === 0 && t('plans.allVisited'),
+    toVisit.length === 0 && (end ? t('trips.homeward', { name: placeName(end) }) : t('plans.allVisited')),
     limit && next && t(`plans.nextOnly.${cause}`, { name: placeName(next), app: t(`plans.apps.${travel.app}`), most }),
     unfindable > 0 && t('plans.passed', { count: unfindable }),
   ].filter(Boolean);
@@ -81,7 +76,7 @@ export function NavigateBar({ stops }: { stops: ShownStop[] }): ReactElement {
       )}
       <Inline>
         <Button
-          icon={ICONS[travel.mode]}
+          icon={MODE_ICONS[travel.mode]}
           label={mode}
           fullLabel={`${t('plans.travel')}: ${mode}`}
           onPress={() => setChoosing(true)}

@@ -1,5 +1,7 @@
 import { useMemo, useState, type ReactElement } from 'react';
 import type { Day } from '../../core/model';
+import type { ShownStop } from '../../core/plans/calls';
+import { placeName } from '../../core/plans/place';
 import { inOrder } from '../../core/plans/route';
 import { FEWEST_STOPS, MOST_STOPS } from '../../core/plans/plan';
 import { useT } from '../../i18n';
@@ -11,11 +13,15 @@ import type { ScreenProps } from '../routes';
 import { useBusyAct } from '../shared/act';
 import { useLeaveGuard } from '../shared/leave-guard';
 import { Screen } from '../shared/Screen';
+import { useUndoToast } from '../shared/undo';
 import { NameField } from './NameField';
 import { PlanEditor } from './PlanEditor';
-import { idsOf, type ShownStop, type StopEdits } from './stop-edits';
+import { dayColour } from './route-markers';
+import { idsOf, type StopEdits } from './stop-edits';
 
 function useDraftStops(firstIds: string[]): [ShownStop[] | undefined, StopEdits] {
+  const t = useT();
+  const undoToast = useUndoToast();
   const [ids, setIds] = useState(() => [...new Set(firstIds)].slice(0, MOST_STOPS));
   const cards = useSteadyRead('listCardsById', ids);
   const stops = useMemo(() => cards?.filter(({ pin }) => pin), [cards]);
@@ -27,12 +33,13 @@ function useDraftStops(firstIds: string[]): [ShownStop[] | undefined, StopEdits]
       setIds([...shownIds, ...more]);
       return true;
     },
-    async remove(id) {
-      setIds((now) => now.filter((other) => other !== id));
-      return async () => {
-        setIds((now) => [...new Set([...now, id])].slice(0, MOST_STOPS));
+    async remove(stop) {
+      setIds((now) => now.filter((other) => other !== stop.id));
+      undoToast(t('plans.removed', { name: placeName(stop) }), async () => {
+        setIds((now) => [...new Set([...now, stop.id])].slice(0, MOST_STOPS));
         arrange(shownIds);
-      };
+      });
+      return true;
     },
     async reorder(order) {
       arrange(order);
@@ -50,6 +57,10 @@ export function NewPlanScreen({ route, navigation }: ScreenProps<'NewPlan'>): Re
   const [askedToSave, setAskedToSave] = useState(false);
   const [stops, edits] = useDraftStops(route.params?.itemIds ?? []);
   const itemIds = idsOf(stops ?? []);
+  const day = useMemo(
+    () => stops && { id: 'new', date, stops, start: null, end: null, colour: dayColour(0) },
+    [date, stops],
+  );
   const allowLeaving = useLeaveGuard(name !== '' || date !== null || itemIds.length > 0);
 
   async function save(): Promise<void> {
@@ -71,9 +82,9 @@ export function NewPlanScreen({ route, navigation }: ScreenProps<'NewPlan'>): Re
   );
   return (
     <Screen title={t('plans.new')} scrolls={false} footer={footer}>
-      {stops && (
-        <PlanEditor stops={stops} edits={edits}>
-          <NameField value={name} onChange={setName} required={askedToSave} />
+      {day && (
+        <PlanEditor day={day} edits={edits}>
+          <NameField of="plans" value={name} onChange={setName} required={askedToSave} />
           <Group>
             <DateRow label={t('plans.date')} value={date} onChange={setDate} />
           </Group>

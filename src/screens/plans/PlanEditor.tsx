@@ -1,26 +1,33 @@
-import { useState, type ReactElement, type ReactNode } from 'react';
+import { useMemo, useState, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import Animated, { useAnimatedRef } from 'react-native-reanimated';
-import { placeName } from '../../core/plans/place';
+import type { Card } from '../../core/library/cards';
+import type { ShownStop } from '../../core/plans/calls';
 import { useT } from '../../i18n';
 import { Inline } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { column, space, useIsWide } from '../../ui/theme';
-import { useUndoToast } from '../shared/undo';
+import { dayTimelineOf } from './day-timeline';
+import { useTravel } from './directions';
+import type { Route } from './route-markers';
 import { RouteMap } from './RouteMap';
 import { RouteTools } from './RouteTools';
-import type { ShownStop, StopEdits } from './stop-edits';
+import type { StopEdits } from './stop-edits';
 import { StopList } from './StopList';
 import { StopSheet } from './StopSheet';
 import { useRouteSummary } from './wording';
 
 interface Props {
-  stops: ShownStop[];
+  day: Route;
   /** Left out, the plan is read-only. */
   edits?: StopEdits;
   /** Left out for a plan that is not yet saved. */
   onTick?(stop: ShownStop): void;
+  /** For a day of a trip: the trip's ideas, which are offered first as stops. */
+  ideas?: Card[];
+  /** For a day of a trip, whether it is today. */
+  underWay?: boolean;
   /** The plan's own fields. */
   children: ReactNode;
 }
@@ -34,30 +41,26 @@ const styles = StyleSheet.create({
     padding: space.lg,
     paddingTop: space.xs,
   },
-  summary: { alignItems: 'baseline', marginTop: space.xs },
+  summary: { alignItems: 'baseline', marginTop: space.xs, rowGap: 0 },
 });
 
-/** A plan's route on a map, and its stops in order. */
-export function PlanEditor({ stops, edits, onTick, children }: Props): ReactElement {
+/** A day's route on a map, and its stops in order. */
+export function PlanEditor({ day, edits, onTick, ideas, underWay, children }: Props): ReactElement {
   const t = useT();
-  const undoToast = useUndoToast();
   const wide = useIsWide();
   const summaryOf = useRouteSummary();
+  const { mode } = useTravel();
   const scroll = useAnimatedRef<Animated.ScrollView>();
   const [openId, setOpenId] = useState<string | null>(null);
+  const { stops } = day;
   const open = stops.find(({ id }) => id === openId);
-  const pinnedCount = stops.filter(({ pin }) => pin).length;
-
-  async function remove(stop: ShownStop): Promise<boolean> {
-    const undo = await edits?.remove(stop.id);
-    if (!undo) return false;
-    undoToast(t('plans.removed', { name: placeName(stop) }), undo);
-    setOpenId(null);
-    return true;
-  }
-
-  const changes = edits && { reorder: edits.reorder, remove };
-  const map = <RouteMap stops={stops} onStopPress={setOpenId} />;
+  const timeline = useMemo(() => dayTimelineOf(day, mode), [day, mode]);
+  const isTripDay = ideas !== undefined;
+  // A plan by itself shows the clock only once a time or some opening hours bear on it.
+  const timed = isTripDay || stops.some(({ time, stayMinutes }, i) => time ?? stayMinutes ?? timeline.calls[i]?.open);
+  const hasLegs = timeline.stops.some(({ leg }) => leg);
+  const routes = useMemo(() => [day], [day]);
+  const map = <RouteMap routes={routes} onStopPress={setOpenId} />;
 
   return (
     // Here and not at the app's root, so that the gesture and animation libraries load with the first plan.
@@ -70,22 +73,22 @@ export function PlanEditor({ stops, edits, onTick, children }: Props): ReactElem
         contentContainerStyle={styles.content}
       >
         {children}
-        {!wide && pinnedCount > 0 && map}
+        {!wide && stops.some(({ pin }) => pin) && map}
         <Inline wrap style={styles.summary}>
           <Text variant="title" role="heading" aria-level={2}>
-            {summaryOf(stops)}
+            {summaryOf(stops.length, hasLegs ? timeline.distance : null)}
           </Text>
-          {pinnedCount > 1 && (
+          {hasLegs && (
             <Text variant="caption" tone="muted">
-              {t('plans.straight')}
+              {t(timed ? 'plans.straightAndEstimated' : 'plans.straight')}
             </Text>
           )}
         </Inline>
-        {edits && <RouteTools stops={stops} edits={edits} />}
-        <StopList {...{ stops, changes, onTick, scroll }} onOpen={setOpenId} />
+        {edits && <RouteTools {...{ day, timeline, edits, ideas }} />}
+        <StopList {...{ day, timeline, timed, edits, onTick, underWay, scroll }} onOpen={setOpenId} />
       </Animated.ScrollView>
       {wide && map}
-      {open && <StopSheet stop={open} stops={stops} changes={changes} onClose={() => setOpenId(null)} />}
+      {open && <StopSheet stop={open} stops={stops} edits={edits} onClose={() => setOpenId(null)} />}
     </GestureHandlerRootView>
   );
 }

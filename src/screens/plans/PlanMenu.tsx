@@ -3,34 +3,30 @@ import Pencil from 'lucide-react-native/icons/pencil';
 import Trash from 'lucide-react-native/icons/trash';
 import Upload from 'lucide-react-native/icons/upload';
 import { useState, type ReactElement } from 'react';
-import type { PlanDetail } from '../../core/plans/browse';
+import type { PlanDetail } from '../../core/plans/trip-view';
 import { useT } from '../../i18n';
-import { Button } from '../../ui/Button';
 import { Group, Row } from '../../ui/Group';
 import { useToast } from '../../ui/Toast';
 import { useGoBack, useNavigator } from '../routes';
 import { useBusyAct } from '../shared/act';
 import { useConfirmDelete } from '../shared/questions';
 import { Sheet } from '../shared/Sheet';
+import { useUndoToast } from '../shared/undo';
 import { ExportSheet } from '../transfer/ExportSheet';
-import { NameField } from './NameField';
+import { RenameSheet } from './RenameSheet';
 
 export function PlanMenu({ plan, onClose }: { plan: PlanDetail; onClose(): void }): ReactElement {
   const t = useT();
   const [act, busy] = useBusyAct();
   const confirmDelete = useConfirmDelete();
   const toast = useToast();
+  const undoToast = useUndoToast();
   const navigation = useNavigator();
   const goBack = useGoBack();
   const [task, setTask] = useState<'rename' | 'export' | null>(null);
-  const [name, setName] = useState(plan.name);
 
   async function startRenaming(): Promise<void> {
     if ((await act((api) => api.checkFeature('plans'))).ok) setTask('rename');
-  }
-
-  async function rename(): Promise<void> {
-    if ((await act((api) => api.editPlan(plan.id, { name }))).ok) onClose();
   }
 
   async function duplicate(): Promise<void> {
@@ -44,20 +40,21 @@ export function PlanMenu({ plan, onClose }: { plan: PlanDetail; onClose(): void 
 
   async function remove(): Promise<void> {
     if (!(await confirmDelete(t('plans.deleteTitle', { name: plan.name }), t('plans.deleteText')))) return;
-    if ((await act((api) => api.deletePlan(plan.id))).ok) goBack();
+    const outcome = await act((api) => api.deletePlan(plan.id));
+    if (!outcome.ok) return;
+    undoToast(t('plans.deleted', { name: plan.name }), outcome.value);
+    goBack();
   }
 
   if (task === 'export') return <ExportSheet scope={{ planId: plan.id }} onClose={onClose} />;
   if (task === 'rename')
     return (
-      <Sheet
-        title={t('plans.rename')}
-        unsaved={name !== plan.name}
+      <RenameSheet
+        of="plans"
+        name={plan.name}
+        rename={(api, name) => api.editPlan(plan.id, { name })}
         onClose={onClose}
-        footer={<Button kind="primary" label={t('common.save')} busy={busy} onPress={rename} />}
-      >
-        <NameField value={name} onChange={setName} required onSubmit={rename} />
-      </Sheet>
+      />
     );
   return (
     <Sheet title={plan.name} onClose={onClose}>

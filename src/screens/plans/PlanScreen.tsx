@@ -1,63 +1,36 @@
 import Ellipsis from 'lucide-react-native/icons/ellipsis';
-import Lock from 'lucide-react-native/icons/lock';
 import Route from 'lucide-react-native/icons/route';
 import Share from 'lucide-react-native/icons/share';
-import { useState, type ReactElement } from 'react';
-import type { PlanDetail } from '../../core/plans/browse';
-import type { Undo } from '../../core/library/undo';
-import { placeName } from '../../core/plans/place';
+import { useMemo, useState, type ReactElement } from 'react';
+import type { PlanDetail } from '../../core/plans/trip-view';
 import { useT } from '../../i18n';
-import type { Outcome } from '../../queries/outcome';
 import { useRead, useStatus } from '../../queries/read';
-import { Button } from '../../ui/Button';
 import { shareText } from '../../ui/device/share-text';
 import { EmptyState } from '../../ui/EmptyState';
 import { Group } from '../../ui/Group';
 import { IconButton } from '../../ui/IconButton';
-import { Notice } from '../../ui/Notice';
 import { DateRow } from '../calendar/DateRow';
 import type { ScreenProps } from '../routes';
 import { useAct } from '../shared/act';
 import { useCopy } from '../shared/outside';
 import { Screen } from '../shared/Screen';
-import { useUndoToast } from '../shared/undo';
 import { NavigateBar } from './NavigateBar';
 import { PlanEditor } from './PlanEditor';
 import { PlanMenu } from './PlanMenu';
-import type { ShownStop, StopEdits } from './stop-edits';
+import { ReadOnlyNotice } from './ReadOnlyNotice';
+import { dayColour } from './route-markers';
+import { useStoredStops } from './stored-stops';
 import { usePlanText } from './wording';
-
-const undoOf = (outcome: Outcome<Undo | null>): Undo | null => (outcome.ok ? outcome.value : null);
-
-function ReadOnlyNotice(): ReactElement {
-  const t = useT();
-  const act = useAct();
-  return (
-    <Notice icon={Lock} title={t('plans.readOnly')} text={t('plans.readOnlyText')}>
-      <Button label={t('plans.unlock')} onPress={() => void act((api) => api.checkFeature('plans'))} />
-    </Notice>
-  );
-}
 
 function StoredPlan({ plan, unlocked }: { plan: PlanDetail; unlocked: boolean }): ReactElement {
   const t = useT();
   const act = useAct();
-  const undoToast = useUndoToast();
   const copy = useCopy();
   const textOf = usePlanText();
   const [menuOpen, setMenuOpen] = useState(false);
   const { id, name, date, stops } = plan;
-
-  const edits: StopEdits = {
-    add: async (itemIds) => (await act((api) => api.addStops(id, itemIds))).ok,
-    remove: (itemId) => act((api) => api.removeStop(id, itemId)).then(undoOf),
-    reorder: (itemIds) => act((api) => api.reorderStops(id, itemIds)).then(undoOf),
-  };
-
-  async function tick(stop: ShownStop): Promise<void> {
-    const undo = undoOf(await act((api) => api.setStopVisited(id, stop.id, !stop.visited)));
-    if (undo) undoToast(t('plans.dated', { name: placeName(stop) }), undo);
-  }
+  const { edits, tick } = useStoredStops(id);
+  const day = useMemo(() => ({ ...plan, colour: dayColour(0) }), [plan]);
 
   function share(): void {
     const text = textOf(plan);
@@ -71,9 +44,14 @@ function StoredPlan({ plan, unlocked }: { plan: PlanDetail; unlocked: boolean })
     </>
   );
   return (
-    <Screen title={name} scrolls={false} actions={actions} footer={stops.length > 0 && <NavigateBar stops={stops} />}>
-      <PlanEditor stops={stops} edits={unlocked ? edits : undefined} onTick={tick}>
-        {!unlocked && <ReadOnlyNotice />}
+    <Screen
+      title={name}
+      scrolls={false}
+      actions={actions}
+      footer={stops.length > 0 && <NavigateBar stops={stops} end={null} />}
+    >
+      <PlanEditor day={day} edits={unlocked ? edits : undefined} onTick={tick}>
+        {!unlocked && <ReadOnlyNotice title={t('plans.readOnly')} />}
         <Group>
           <DateRow
             label={t('plans.date')}
@@ -91,7 +69,7 @@ export function PlanScreen({ route }: ScreenProps<'Plan'>): ReactElement {
   const t = useT();
   const plan = useRead('readPlan', route.params.id);
   const status = useStatus();
-  if (plan && status) return <StoredPlan key={plan.id} plan={plan} unlocked={status.unlocked} />;
+  if (plan && !plan.tripId && status) return <StoredPlan key={plan.id} plan={plan} unlocked={status.unlocked} />;
   return (
     <Screen title={t('plans.plan')}>{plan === null && <EmptyState icon={Route} title={t('plans.gone')} />}</Screen>
   );

@@ -1,58 +1,67 @@
 import Plus from 'lucide-react-native/icons/plus';
 import WandSparkles from 'lucide-react-native/icons/wand-sparkles';
 import { useState, type ReactElement } from 'react';
-import type { TakeBack } from '../shared/undo';
-import { optimised } from '../../core/plans/schedule';
+import { StyleSheet } from 'react-native';
+import type { Card } from '../../core/library/cards';
 import { FEWEST_STOPS, MOST_STOPS } from '../../core/plans/plan';
+import { LEAST_KM } from '../../core/plans/route';
+import { optimised } from '../../core/plans/schedule';
 import { useT } from '../../i18n';
 import { useFormatKm } from '../../i18n/distance';
 import { Button } from '../../ui/Button';
 import { Inline } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
-import { radius, space, themed } from '../../ui/theme';
 import { useToast } from '../../ui/Toast';
-import { useAct } from '../shared/act';
-import { idsOf, type ShownStop, type StopEdits } from './stop-edits';
-import { StopPicker } from './StopPicker';
+import type { TakeBack } from '../shared/undo';
+import type { DayTimeline } from './day-timeline';
+import { PlacePicker } from './PlacePicker';
+import type { Route } from './route-markers';
+import { idsOf, type StopEdits } from './stop-edits';
+import { UndoBar } from './UndoBar';
 
-const useStyles = themed((colours) => ({
-  grow: { flexGrow: 1 },
-  result: {
-    paddingLeft: space.lg,
-    paddingRight: space.xs,
-    borderRadius: radius.md,
-    backgroundColor: colours.accentSoft,
-  },
-  saved: { flex: 1, paddingVertical: space.sm },
-}));
+const styles = StyleSheet.create({ grow: { flexGrow: 1 } });
+
+interface Props {
+  day: Route;
+  timeline: DayTimeline;
+  edits: StopEdits;
+  /** For a day of a trip. */
+  ideas: Card[] | undefined;
+}
 
 /** "Add stops" and "Optimise order", whose Undo stays for as long as the order that it made does. */
-export function RouteTools({ stops, edits }: { stops: ShownStop[]; edits: StopEdits }): ReactElement {
+export function RouteTools({ day, timeline, edits, ideas }: Props): ReactElement {
   const t = useT();
-  const styles = useStyles();
-  const act = useAct();
   const toast = useToast();
   const formatKm = useFormatKm();
   const [picking, setPicking] = useState(false);
-  const [result, setResult] = useState<{ order: string[]; savedKm: number; undo: TakeBack } | null>(null);
-  const tooFew = stops.length < FEWEST_STOPS;
+  const [result, setResult] = useState<{ order: string[]; text: string; undo: TakeBack } | null>(null);
+  const { stops, start, end } = day;
+  const tooFew = ideas ? stops.length === 0 : stops.length < FEWEST_STOPS;
+  const hasClash = timeline.stops.some(({ clash }) => clash);
 
   async function optimise(): Promise<void> {
-    const calls = stops.map((stop) => ({ ...stop, time: null, stayMinutes: 0, open: null, visited: !!stop.visited }));
-    const better = optimised({ start: null, end: null, mode: 'walking' }, calls);
-    if (!better) return toast({ text: t('plans.alreadyShortest') });
+    const better = optimised(timeline.frame, timeline.calls);
+    if (!better)
+      return toast({ text: t(hasClash ? 'plans.noFit' : start ? 'plans.alreadyBest' : 'plans.alreadyShortest') });
     const order = idsOf(better.calls);
-    const undo = await edits.reorder(order);
-    if (undo) setResult({ order, savedKm: better.savedKm, undo });
-  }
-
-  async function takeBack(undo: TakeBack): Promise<void> {
-    if ((await act(() => undo())).ok) setResult(null);
+    const text =
+      better.clashesFixed > 0
+        ? t('plans.clashesFixed', { count: better.clashesFixed })
+        : better.savedKm < LEAST_KM
+          ? t('plans.reordered')
+          : t('plans.saved', { distance: formatKm(better.savedKm) });
+    const undo = await edits.reorder?.(order);
+    if (undo) setResult({ order, text, undo });
   }
 
   return (
     <>
-      {tooFew && <Text tone="muted">{t(stops.length === 0 ? 'plans.needsTwo' : 'plans.needsAnother')}</Text>}
+      {tooFew && (
+        <Text tone="muted">
+          {t(ideas ? 'trips.freeDay' : stops.length === 0 ? 'plans.needsTwo' : 'plans.needsAnother')}
+        </Text>
+      )}
       <Inline wrap>
         <Button
           icon={Plus}
@@ -62,19 +71,22 @@ export function RouteTools({ stops, edits }: { stops: ShownStop[]; edits: StopEd
           }
           style={styles.grow}
         />
-        {stops.length > FEWEST_STOPS && (
+        {stops.length > (start || end || hasClash ? 1 : 2) && (
           <Button icon={WandSparkles} label={t('plans.optimise')} onPress={optimise} style={styles.grow} />
         )}
       </Inline>
-      {result?.order.join() === idsOf(stops).join() && (
-        <Inline role="status" style={styles.result}>
-          <Text variant="label" style={styles.saved}>
-            {t('plans.saved', { distance: formatKm(result.savedKm) })}
-          </Text>
-          <Button kind="quiet" label={t('common.undo')} onPress={() => void takeBack(result.undo)} />
-        </Inline>
+      {result?.order.join() === idsOf(stops).join() && <UndoBar {...result} onUndone={() => setResult(null)} />}
+      {picking && (
+        <PlacePicker
+          purpose="stops"
+          taken={idsOf(stops)}
+          room={MOST_STOPS - stops.length}
+          near={start ? [start, ...stops] : stops}
+          ideas={ideas}
+          onPick={async (ids) => setPicking(!(await edits.add(ids)))}
+          onClose={() => setPicking(false)}
+        />
       )}
-      {picking && <StopPicker stops={stops} onAdd={edits.add} onClose={() => setPicking(false)} />}
     </>
   );
 }

@@ -1,8 +1,9 @@
 import GripVertical from 'lucide-react-native/icons/grip-vertical';
 import CornerUpRight from 'lucide-react-native/icons/corner-up-right';
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import { useWindowDimensions, View } from 'react-native';
 import Sortable from 'react-native-sortables';
+import type { ShownStop } from '../../core/plans/calls';
 import { isFindable, placeName } from '../../core/plans/place';
 import { useT } from '../../i18n';
 import { Icon } from '../../ui/Icon';
@@ -13,13 +14,13 @@ import { radius, space, themed, TOUCH } from '../../ui/theme';
 import { ON_GENRE } from '../../ui/theme/colours';
 import { Touchable } from '../../ui/Touchable';
 import { CardPhoto } from '../shared/CardPhoto';
-import { stopColour } from './RouteMap';
-import type { ShownStop } from './stop-edits';
 import { Tick } from './Tick';
 
 interface Props {
   stop: ShownStop;
   number: number;
+  colour: string;
+  times: ReactNode;
   isNext: boolean;
   movable: boolean;
   onOpen(): void;
@@ -49,10 +50,12 @@ const useStyles = themed((colours) => ({
   photo: { width: 52, height: 52 },
   number: { width: 24, height: 24, justifyContent: 'center', borderRadius: radius.pill },
   onPhoto: { position: 'absolute', top: -4, left: -4 },
+  note: { fontStyle: 'italic' },
   digits: { color: ON_GENRE, fontSize: 13 },
 }));
 
-export function StopRow({ stop, number, isNext, movable, onOpen, onTick, onDirections }: Props): ReactElement {
+export function StopRow(props: Props): ReactElement {
+  const { stop, number, colour, times, isNext, movable, onOpen, onTick, onDirections } = props;
   const t = useT();
   const styles = useStyles();
   const { width, fontScale } = useWindowDimensions();
@@ -77,7 +80,7 @@ export function StopRow({ stop, number, isNext, movable, onOpen, onTick, onDirec
       <Touchable onPress={onOpen} style={[styles.main, !onTick && styles.first]}>
         <View>
           {withPhoto && <CardPhoto card={stop} small style={styles.photo} />}
-          <View style={[styles.number, withPhoto && styles.onPhoto, { backgroundColor: stopColour(stop) }]}>
+          <View style={[styles.number, withPhoto && styles.onPhoto, { backgroundColor: colour }]}>
             <Text variant="label" centred allowFontScaling={false} style={styles.digits}>
               {number}
             </Text>
@@ -92,9 +95,15 @@ export function StopRow({ stop, number, isNext, movable, onOpen, onTick, onDirec
           <Text testID="stop-name" variant="strong" tone={stop.visited ? 'muted' : 'ink'} numberOfLines={2}>
             {name}
           </Text>
+          {times}
           {detail ? (
             <Text variant="caption" tone="muted" numberOfLines={1}>
               {detail}
+            </Text>
+          ) : null}
+          {stop.note ? (
+            <Text variant="caption" numberOfLines={2} style={styles.note}>
+              {stop.note}
             </Text>
           ) : null}
         </Stack>

@@ -1,3 +1,7 @@
+import Bike from 'lucide-react-native/icons/bike';
+import Car from 'lucide-react-native/icons/car';
+import Footprints from 'lucide-react-native/icons/footprints';
+import TramFront from 'lucide-react-native/icons/tram-front';
 import { directionsThrough, type Travel } from '../../core/plans/directions';
 import type { Place } from '../../core/plans/place';
 import { useT } from '../../i18n';
@@ -6,6 +10,8 @@ import { useMapApps } from '../../ui/device/map-apps';
 import type { MapApp } from '../../ui/device/map-apps-on-device';
 import { useToast } from '../../ui/Toast';
 import { useOpenLink } from '../shared/outside';
+
+export const MODE_ICONS = { walking: Footprints, driving: Car, cycling: Bike, transit: TramFront };
 
 /** How the user last chose to travel, and with which of this device's map apps. */
 export function useTravel(): Travel & { app: MapApp; offered: readonly MapApp[] } {

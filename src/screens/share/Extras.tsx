@@ -32,20 +32,27 @@ function Note({ id, draft, writer }: NoteProps & { id: string }): ReactElement {
   );
 }
 
-function PlanRow({ itemId }: { itemId: string }): ReactElement {
+/** Anything can be a trip's idea. A plan is offered for one item that has a pin. */
+function PlanRow({ itemIds, only }: { itemIds: string[]; only: Card | undefined }): ReactElement {
   const t = useT();
-  const names = useRead('listPlanNamesWith', itemId) ?? [];
+  const names = useRead('listPlanNamesWith', only?.id ?? '') ?? [];
   const [open, setOpen] = useState(false);
+  const withPlans = Boolean(only?.pin);
   const detail = names.length > 0 ? t('plans.inPlans', { names: names.join(', ') }) : '';
   return (
     <>
-      <Row icon={Route} title={t('plans.addTo')} detail={detail} onPress={() => setOpen(true)} />
-      {open && <AddToPlanSheet itemId={itemId} onClose={() => setOpen(false)} />}
+      <Row
+        icon={Route}
+        title={t(withPlans ? 'plans.addToEither' : 'trips.addTo')}
+        detail={detail}
+        onPress={() => setOpen(true)}
+      />
+      {open && <AddToPlanSheet {...{ itemIds, withPlans }} onClose={() => setOpen(false)} />}
     </>
   );
 }
 
-/** What can be added to the received items, each stored at once. A note and a plan are for one item alone. */
+/** What can be added to the received items, each stored at once. A note is for one item alone. */
 export function Extras({ cards, ...note }: NoteProps & { cards: Card[] }): ReactElement | null {
   const act = useAct();
   const [first] = cards;
@@ -53,6 +60,7 @@ export function Extras({ cards, ...note }: NoteProps & { cards: Card[] }): React
 
   const only = cards.length === 1 ? first : undefined;
   const ids = cards.map(({ id }) => id);
+  const kind = only ? kindOf(only) : 'place';
   const noteId = note.draft?.problem ? note.draft.itemId : only?.id;
   return (
     <Stack>
@@ -60,10 +68,10 @@ export function Extras({ cards, ...note }: NoteProps & { cards: Card[] }): React
       <QuickChoices
         genreId={cards.every(({ genreId }) => genreId === first.genreId) ? first.genreId : null}
         toVisit={cards.every(({ toVisit }) => toVisit)}
-        kind={only ? kindOf(only) : 'place'}
+        kind={kind}
         onChange={(choices) => act((api) => api.editItems(ids, choices))}
       >
-        {only?.pin && <PlanRow itemId={only.id} />}
+        {kind === 'place' && <PlanRow itemIds={ids} only={only} />}
       </QuickChoices>
     </Stack>
   );

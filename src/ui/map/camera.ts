@@ -27,6 +27,22 @@ const yOf = (lat: number): number =>
   0.5 - Math.asinh(Math.tan((clamp(lat, -LAST_LATITUDE, LAST_LATITUDE) * Math.PI) / 180)) / (2 * Math.PI);
 const latOf = (y: number): number => (Math.atan(Math.sinh((0.5 - y) * 2 * Math.PI)) * 180) / Math.PI;
 
+/** Points from the top left of the whole world, as it is drawn at some zoom. */
+export interface ScreenPoint {
+  x: number;
+  y: number;
+}
+
+export const toScreen = ({ lat, lng }: Point, zoom: number): ScreenPoint => ({
+  x: (lng / 360 + 0.5) * WORLD * 2 ** zoom,
+  y: yOf(lat) * WORLD * 2 ** zoom,
+});
+
+export const fromScreen = ({ x, y }: ScreenPoint, zoom: number): Point => ({
+  lat: latOf(y / (WORLD * 2 ** zoom)),
+  lng: wrapLng((x / (WORLD * 2 ** zoom) - 0.5) * 360),
+});
+
 /** The latitude that a map draws half way between two others. */
 export const latBetween = (south: number, north: number): number => latOf((yOf(south) + yOf(north)) / 2);
 

@@ -1,0 +1,69 @@
+/** Stops in the terms of the scheduler, which knows nothing of items. */
+import { readHours, spansOn, type Span } from '../hours';
+import type { Card } from '../library/cards';
+import { withInserted } from '../lists';
+import type { Day } from '../model';
+import type { TravelMode } from './directions';
+import { timelineOf, type Call, type DayFrame } from './schedule';
+import type { PlanStop } from './trip-view';
+
+export const USUAL_STAY_MINUTES = 60;
+const DAY_MINUTES = 1440;
+/** A fixed time before this belongs to the night that follows the day. */
+const DAWN = 4 * 60;
+
+/** A stop of a plan that is not yet saved is only a card. */
+export type ShownStop = Card & Partial<PlanStop>;
+
+/** What a day's timeline depends on, besides its stops. */
+export interface DaySetting {
+  date: Day | null;
+  start: Card | null;
+  end: Card | null;
+}
+
+/** `HH:MM` as minutes from the day's midnight. */
+export function minutesOf(time: string): number {
+  const minutes = Number(time.slice(0, 2)) * 60 + Number(time.slice(3, 5));
+  return minutes < DAWN ? minutes + DAY_MINUTES : minutes;
+}
+
+export const timeOf = (minutes: number): string =>
+  [Math.floor(minutes / 60) % 24, minutes % 60].map((part) => String(part).padStart(2, '0')).join(':');
+
+/** When a place is open on each of some days. Null is unknown. */
+export function openOn({ hours }: Card, days: readonly (Day | null)[]): (readonly Span[] | null)[] {
+  const read = hours ? readHours(hours) : null;
+  return days.map((day) => read && spansOn(read, day));
+}
+
+export const frameOf = ({ start, end }: DaySetting, mode: TravelMode): DayFrame => ({
+  start: start?.pin ?? null,
+  end: end?.pin ?? null,
+  mode,
+});
+
+/** `id` is the stop's item's. */
+export const callOf = (stop: ShownStop, date: Day | null): Call & { id: string } => ({
+  id: stop.id,
+  pin: stop.pin,
+  time: stop.time ? minutesOf(stop.time) : null,
+  stayMinutes: stop.stayMinutes ?? USUAL_STAY_MINUTES,
+  open: openOn(stop, [date])[0] ?? null,
+  visited: stop.visited === true,
+  // A tick that changed nothing in the item leaves no stamp of its own.
+  tickedAt: stop.tickedAt ?? stop.updatedAt,
+});
+
+/** Where one more stop fits best without moving the others: with the fewest clashes, and then the shortest way. */
+export function bestSlot(frame: DayFrame, calls: readonly Call[], extra: Call): number {
+  let best = { slot: calls.length, clashes: Infinity, km: Infinity };
+  for (let slot = calls.length; slot >= 0; slot--) {
+    const { stops, distance } = timelineOf(frame, withInserted(calls, slot, extra));
+    const clashes = stops.filter(({ clash }) => clash).length;
+    if (clashes < best.clashes || (clashes === best.clashes && distance.km < best.km))
+      best = { slot, clashes, km: distance.km };
+    if (calls[slot - 1]?.visited) break;
+  }
+  return best.slot;
+}

@@ -1,0 +1,87 @@
+import Ellipsis from 'lucide-react-native/icons/ellipsis';
+import Luggage from 'lucide-react-native/icons/luggage';
+import { useState, type ReactElement } from 'react';
+import type { Day } from '../../core/model';
+import type { PlannedDays } from '../../core/plans/ideas';
+import type { TripDetail } from '../../core/plans/trip-view';
+import { useT } from '../../i18n';
+import { useToday } from '../../queries/clock';
+import { useRead, useStatus } from '../../queries/read';
+import { EmptyState } from '../../ui/EmptyState';
+import { IconButton } from '../../ui/IconButton';
+import { NavigateBar } from '../plans/NavigateBar';
+import { PlanEditor } from '../plans/PlanEditor';
+import { ReadOnlyNotice } from '../plans/ReadOnlyNotice';
+import { useStoredStops } from '../plans/stored-stops';
+import type { ScreenProps } from '../routes';
+import { Screen } from '../shared/Screen';
+import { DatesSheet } from './DatesSheet';
+import { useDayRoutes, useMoveTargets, type DayRoute } from './day-routes';
+import { DayStrip } from './DayStrip';
+import { IdeaTools } from './IdeaTools';
+import { Overview } from './Overview';
+import { TripMenu } from './TripMenu';
+
+interface Props {
+  trip: TripDetail;
+  unlocked: boolean;
+}
+
+function DayEditor({ trip, unlocked, days, day }: Props & { days: DayRoute[]; day: DayRoute }): ReactElement {
+  const t = useT();
+  const today = useToday();
+  const { edits, tick } = useStoredStops(day.id, useMoveTargets(trip, days));
+  return (
+    <PlanEditor
+      day={day}
+      edits={unlocked ? edits : undefined}
+      onTick={tick}
+      ideas={trip.ideas.stops}
+      underWay={day.date === today}
+    >
+      {!unlocked && <ReadOnlyNotice title={t('trips.readOnly')} />}
+    </PlanEditor>
+  );
+}
+
+/** It opens on the day that was asked for, or else on today, or else on its overview. */
+function StoredTrip({ trip, unlocked, asked }: Props & { asked: Day | undefined }): ReactElement {
+  const t = useT();
+  const today = useToday();
+  const days = useDayRoutes(trip);
+  const isUnderWay = days.some(({ date, stops }) => date === today && stops.length > 0);
+  const [shown, setShown] = useState(asked ?? (isUnderWay ? today : null));
+  const [sheet, setSheet] = useState<'menu' | 'dates' | null>(null);
+  const [planned, setPlanned] = useState<PlannedDays | null>(null);
+  const day = days.find(({ date }) => date === shown);
+  const close = (): void => setSheet(null);
+  const onChooseDates = (): void => setSheet('dates');
+
+  const actions = <IconButton icon={Ellipsis} label={t('trips.menu')} onPress={() => setSheet('menu')} />;
+  const footer = day
+    ? day.stops.length > 0 && <NavigateBar stops={day.stops} end={day.end} />
+    : unlocked && <IdeaTools {...{ trip, planned, onChooseDates }} onPlanned={setPlanned} />;
+  return (
+    <Screen title={trip.name} scrolls={false} actions={actions} footer={footer}>
+      {days.length > 0 && <DayStrip days={days} shown={day?.date ?? null} onShow={setShown} />}
+      {day ? (
+        <DayEditor key={day.id} {...{ trip, unlocked, days, day }} />
+      ) : (
+        <Overview {...{ trip, days, unlocked, onChooseDates }} left={planned?.left ?? {}} onShow={setShown} />
+      )}
+      {sheet === 'menu' && <TripMenu trip={trip} onClose={close} />}
+      {sheet === 'dates' && <DatesSheet trip={trip} onClose={close} />}
+    </Screen>
+  );
+}
+
+export function TripScreen({ route }: ScreenProps<'Trip'>): ReactElement {
+  const t = useT();
+  const { id, day } = route.params;
+  const trip = useRead('readTrip', id);
+  const status = useStatus();
+  if (trip && status) return <StoredTrip key={`${id} ${day}`} trip={trip} unlocked={status.unlocked} asked={day} />;
+  return (
+    <Screen title={t('trips.trip')}>{trip === null && <EmptyState icon={Luggage} title={t('trips.gone')} />}</Screen>
+  );
+}
