@@ -2,7 +2,7 @@ import { LIMITS } from '../model';
 import { fold } from '../text/fold';
 import { oneLine, shorten } from '../text/tidy';
 import { findAppLinks, withoutRepeatedPlaces } from './app-links';
-import { findLinks, type LinkSpan } from './extract';
+import { extractLinks, findLinks, type LinkSpan } from './extract';
 import { linkIdentity } from './identity';
 import { proseOfEach, withoutLinks } from './prose';
 import { provisionalTitle } from './provisional-title';
@@ -37,10 +37,12 @@ export function spansIn(text: string): LinkSpan[] {
   return withoutRepeatedPlaces(text, spans);
 }
 
-/** One text for a share that came with its address in a field of its own. That address is read whole. */
+/** One text for a share that came with its address in a field of its own. That address is put in angle brackets if it would not be read whole otherwise. */
 export function textOfShare(text: string, url: string): string {
-  const link = isWebLink(url) ? `<${url.replace(/[<>|]/g, encodeURIComponent)}>` : url;
-  return text === url ? link : `${text}\n${link}`.trim();
+  const followedBy = (link: string): string => (text === url ? link : `${text}\n${link}`.trim());
+  if (!isWebLink(url)) return followedBy(url);
+  const plain = [text, followedBy(url)].find((each) => extractLinks(each).includes(url));
+  return plain ?? followedBy(`<${url.replace(/[<>|]/g, encodeURIComponent)}>`);
 }
 
 function linesOutside(text: string, spans: LinkSpan[]): string[] {
