@@ -119,10 +119,29 @@ test('cancelling a large import leaves nothing behind', async ({ page }) => {
   await expect(button(page, 'Paste URLs')).toBeVisible();
 });
 
+test('shows how a sheet was read, and lets the user change a column and settle a date', async ({ page }) => {
+  await start(page);
+  await drop(page, 'trip.csv', 'Kohde,Nimi,Kunta,Visited on\nLounas,Kissa Hoshi,Kobe,03/04/2024');
+  await expect(heading(page, 'Nothing new')).toBeVisible();
+  await button(page, /^Kunta → Details/).click();
+  await expectAccessible(page);
+  await page.getByRole('checkbox', { name: 'Address' }).click();
+  await expect(heading(page, '1 new item')).toBeVisible();
+  await button(page, /^Nimi → Details/).click();
+  await page.getByRole('checkbox', { name: 'Title' }).click();
+  await expect(button(page, /^Kohde → Details/)).toBeVisible();
+  await page.getByRole('checkbox', { name: 'Apr 3, 2024' }).click();
+  await expect(shown(page, 'are read the same way')).toBeVisible();
+  await expectAccessible(page);
+  await button(page, 'Import 1 item').click();
+  await button(page, 'See your library').click();
+  await expect(card(page, 'Kissa Hoshi')).toContainText('Apr 3, 2024');
+});
+
 test('names the cause of a file that cannot be read', async ({ page }) => {
   await start(page);
-  await drop(page, 'dates.csv', 'url,visited on\nhttps://a.example/,03/04/2024');
-  await expect(page.getByRole('alert')).toContainText('“03/04/2024” in row 2 could be day first or month first');
+  await drop(page, 'shifted.csv', 'name,lat,lng\nInn,35,5,139,25');
+  await expect(page.getByRole('alert')).toContainText('Row 2 has more cells than the header');
   await page.goto('/backup');
   await choose(page, /^Choose a backup/, 'takeout.zip', TAKEOUT);
   await expect(page.getByRole('alert')).toContainText('It is not a backup made by this app');

@@ -54,6 +54,9 @@ async function importPlaces() {
   await press('Food');
   await press('Done');
   await screen.findByText('No link, address or pin');
+  await press(/^name → Title/);
+  await press('Shop name');
+  await screen.findByText('name → Shop name');
   await press('Import 2 items');
   await screen.findByText('Imported 2 items');
 }

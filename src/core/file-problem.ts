@@ -2,7 +2,17 @@
 
 type Cause =
   /** `limit` is the limit that was passed. */
-  | { problem: 'too-large' | 'too-large-unpacked' | 'too-many-files' | 'too-many-entries' | 'too-deep'; limit: number }
+  | {
+      problem:
+        | 'too-large'
+        | 'too-large-unpacked'
+        | 'too-many-files'
+        | 'too-many-entries'
+        | 'too-many-values'
+        | 'too-much-text'
+        | 'too-deep';
+      limit: number;
+    }
   | { problem: 'damaged'; line?: number }
   /** A record of a backup, named by its title or link, whose `field` is not as the format has it. */
   | { problem: 'bad-record'; value: string; field: string }
@@ -11,12 +21,12 @@ type Cause =
         | 'empty'
         | 'unreadable'
         | 'unknown-kind'
-        /** Not UTF-8, UTF-16 with a byte order mark, Shift_JIS or an encoding that the file declares. */
+        /** Some of its bytes are not in the encoding that the rest are in. */
         | 'unknown-encoding'
         | 'encrypted'
         /** A zip packed by a method other than Deflate. */
         | 'unknown-compression'
-        /** An Excel, Numbers or OpenDocument file, which needs saving as CSV. */
+        /** A Numbers, OpenDocument or older Excel file, which needs saving as .xlsx or CSV. */
         | 'workbook'
         /** XML that declares entities of its own. */
         | 'xml-entities'
@@ -30,12 +40,8 @@ type Cause =
       problem:
         /** Two columns have the heading `value`, and disagree. */
         | 'ambiguous-column'
-        /** `value` can be read day first or month first. */
-        | 'ambiguous-date'
         /** The row has more cells than the header, from `value` on, so its columns may have shifted. */
-        | 'uneven-row'
-        /** A table whose first row, `value`, names no link, address or coordinate column. */
-        | 'no-header';
+        | 'uneven-row';
       line: number;
       value: string;
     };

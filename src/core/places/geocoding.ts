@@ -8,6 +8,7 @@ import { readItems } from '../library/read-items';
 import { writeItems } from '../library/write-items';
 import type { Area, Pin } from '../model';
 import { withPinOfAddress } from './address-pin';
+import { titleByAreas } from './area-title';
 
 const AT_ONCE = 50;
 
@@ -112,15 +113,19 @@ async function nameAreas(core: Core): Promise<State> {
 }
 
 async function storeAreas(core: Core, found: [Pin & { id: string }, Area | null][]): Promise<void> {
-  await transact(core, 'free', async ({ tx }) => {
+  await transact(core, 'free', async (transaction) => {
+    const { tx } = transaction;
+    const areas = new Map<string, Area | null>();
     for (const [{ precision, ...row }, area] of found) {
       const unmoved = tx
         .selectFrom('items')
         .select('id')
         .where((eb) => eb.and({ ...row, pinPrecision: precision }));
       // A pin that was moved during the look-up waits for the next round.
-      if (await unmoved.executeTakeFirst()) await writeArea(tx, row.id, area);
+      if (await unmoved.executeTakeFirst()) areas.set(row.id, area);
     }
+    for (const [id, area] of areas) await writeArea(tx, id, area);
+    await titleByAreas(core, transaction, areas);
   });
 }
 

@@ -1,5 +1,8 @@
 import { mapLinkTo } from '../links/map/write';
+import type { Visit } from '../library/item';
 import type { Day, Instant, Pin } from '../model';
+
+export type EntryVisit = Pick<Visit, 'day' | 'verdict' | 'text'>;
 
 /** One saved link or place, as it travels in a file. */
 export interface Entry {
@@ -21,11 +24,16 @@ export interface Entry {
   lists: string[];
   shopName?: string;
   address?: string;
+  /** Opening hours, in their source's own words. */
+  hours?: string;
   pin?: Pin;
   savedAt?: Instant;
   imageUrl?: string;
   genre?: string;
+  /** The day of the latest visit. */
   eventDate?: Day;
+  /** The earliest first. */
+  visits?: EntryVisit[];
   toVisit?: boolean;
 }
 

@@ -1,13 +1,7 @@
 /** The readers, writers and zip code behind these commands are loaded when one is first called. */
-import type { Core } from '../core';
+import { onDemand } from './on-demand';
 
 export { readExportScope } from './export/scope';
-
-function onDemand<Args extends unknown[], Result>(
-  load: () => Promise<(core: Core, ...args: Args) => Promise<Result>>,
-): (core: Core, ...args: Args) => Promise<Result> {
-  return async (core, ...args) => (await load())(core, ...args);
-}
 
 export const previewImport = onDemand(async () => (await import('./import/preview')).previewImport);
 export const importEntries = onDemand(async () => (await import('./import/run')).importEntries);

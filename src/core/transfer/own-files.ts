@@ -3,7 +3,7 @@
 /** Marks the folder that wraps a whole export, so that it does not come back as a list. */
 export const WRAPPER_MARK = 'saved-places';
 
-const NEEDS_QUOTES = /[,;|、，"]|^[#＃]/;
+const NEEDS_QUOTES = /[,;|、，"#＃]/;
 const NAME = /"((?:[^"]|"")*)"(?=\s*(?:[,;|、，]|$))|[^,;|、，\s][^,;|、，\n]*/g;
 
 export const quoted = (text: string): string => `"${text.replace(/"/g, '""')}"`;
@@ -12,8 +12,9 @@ export const quoted = (text: string): string => `"${text.replace(/"/g, '""')}"`;
 export const joinNames = (names: string[]): string =>
   names.map((name) => (NEEDS_QUOTES.test(name) ? quoted(name) : name)).join(',');
 
-export const splitNames = (cell: string): string[] =>
-  Array.from(cell.matchAll(NAME), ([bare, inQuotes]) => inQuotes?.replace(/""/g, '"') ?? bare.trim());
+/** The names in a cell. `split` takes apart one that was not in quotes. */
+export const splitNames = (cell: string, split = (bare: string): string[] => [bare]): string[] =>
+  Array.from(cell.matchAll(NAME)).flatMap(([bare, inQuotes]) => inQuotes?.replace(/""/g, '"') ?? split(bare.trim()));
 
 /**
  * A formula can begin at the start of a cell. Where Excel's list separator is a semicolon it misses our quotes, and

@@ -15,6 +15,7 @@ export const en = {
     raindrop: 'Raindrop',
     instagram: 'Instagram',
     tiktok: 'TikTok',
+    youtube: 'YouTube',
     spreadsheet: 'Spreadsheet',
     links: 'List of links',
   },
@@ -24,6 +25,7 @@ export const en = {
     details: 'Details',
     shopName: 'Shop name',
     address: 'Address',
+    hours: 'Opening hours',
     genre: 'Genre',
     tag: 'Tag',
     list: 'List name',
@@ -31,18 +33,21 @@ export const en = {
   skipped: {
     repeated: 'Repeats, joined to the first',
     'not-a-point': 'Routes, tracks and areas',
-    unnamed: 'Points with no name',
     'no-link-or-place': 'No link, address or pin',
     'not-a-web-link': 'Not a web link',
     'link-too-long': 'The link is too long',
     'bad-coordinates': 'Coordinates that are not on the map',
     'online-map': 'Only a reference to an online map',
+    'other-file': 'Sheets that are not lists of saves',
   },
   problem: {
     'too-large': 'It is larger than {{size}}, the most that can be read here. Export less at a time.',
     'too-large-unpacked': 'It unpacks to more than {{size}}. Unzip it, and choose the files that you need one by one.',
     'too-many-files': 'It holds more than {{limit, number}} files. Unzip it, and choose just the one with your saves.',
     'too-many-entries': 'It has more than {{limit, number}} entries. Split it into smaller files.',
+    'too-many-values':
+      'It, or one entry in it, has more than {{limit, number}} cells, tags or elements. Export less at a time, or without tracks and areas.',
+    'too-much-text': 'Its entries have more than {{limit, number}} characters of text. Split it into smaller files.',
     'too-deep':
       'Its folders or zips are nested more than {{limit, number}} deep. Unzip it, or export it with fewer folders.',
     damaged: 'It is damaged or incomplete. Download or copy it again, or make a new one.',
@@ -54,7 +59,8 @@ export const en = {
     'unknown-encoding': 'Its text is in an unknown encoding. Save it again as UTF-8; in Excel, choose “CSV UTF-8”.',
     encrypted: 'It is locked with a password. Unzip it, and choose the file inside or zip it again with no password.',
     'unknown-compression': 'It is compressed in an unusual way. Unzip it, and choose the file inside or zip it again.',
-    workbook: 'It is an Excel, Numbers or OpenDocument workbook. Save the sheet as “CSV UTF-8”, and choose that.',
+    workbook:
+      'It is a Numbers, OpenDocument or older Excel workbook, or has a password. Save it as .xlsx or CSV with no password, and choose that.',
     'xml-entities':
       'It declares XML entities of its own, which are not safe to expand. Export it again from the app that made it.',
     'online-map-only':
@@ -65,12 +71,8 @@ export const en = {
       'The record for “{{value}}” is damaged: its “{{field}}” cannot be read. Make a new backup, or correct that field.',
     'newer-backup': 'It was made by a newer version of this app. Update the app, and try again.',
     'ambiguous-column': 'Two columns are headed “{{value}}”, and they disagree in row {{line}}. Rename or remove one.',
-    'ambiguous-date':
-      '“{{value}}” in row {{line}} could be day first or month first. Write the dates year first, as in 2024-03-04.',
     'uneven-row':
       'Row {{line}} has more cells than the header, from “{{value}}” on. Put quotation marks round any text that has a comma.',
-    'no-header':
-      'Row {{line}}, “{{value}}”, names no column that can be used. Add a header with URL, Address, or Latitude and Longitude.',
   },
 };
 
@@ -85,6 +87,7 @@ export const ja: Translation<typeof en> = {
     details: '補足',
     shopName: '店名',
     address: '住所',
+    hours: '営業時間',
     genre: 'ジャンル',
     tag: 'タグ',
     list: 'リスト名',
@@ -92,12 +95,12 @@ export const ja: Translation<typeof en> = {
   skipped: {
     repeated: '重複（1件にまとめます）',
     'not-a-point': 'ルート・軌跡・エリア',
-    unnamed: '名前のない地点',
     'no-link-or-place': 'リンクも住所もピンもない',
     'not-a-web-link': 'ウェブのリンクではない',
     'link-too-long': 'リンクが長すぎる',
     'bad-coordinates': '座標が正しくない',
     'online-map': 'オンライン地図への参照のみ',
+    'other-file': '保存リストではないファイル',
   },
   problem: {
     'too-large': '読み込める上限（{{size}}）を超えています。分けて書き出してください。',
@@ -105,6 +108,9 @@ export const ja: Translation<typeof en> = {
     'too-many-files':
       'ファイルが{{limit, number}}個を超えています。zipを展開し、保存データのファイルだけを選んでください。',
     'too-many-entries': '{{limit, number}}件を超えています。いくつかのファイルに分けてください。',
+    'too-many-values':
+      'ファイル全体か1件の中の、セル・タグ・要素が{{limit, number}}個を超えています。分けて書き出すか、軌跡やエリアを除いてください。',
+    'too-much-text': '文字数が合計{{limit, number}}を超えています。いくつかのファイルに分けてください。',
     'too-deep':
       'フォルダやzipの階層が{{limit, number}}を超えています。zipを展開するか、階層を減らして書き出してください。',
     damaged: 'ファイルが壊れているか、途中で切れています。ダウンロードやコピーをやり直すか、作り直してください。',
@@ -115,7 +121,8 @@ export const ja: Translation<typeof en> = {
     'unknown-encoding': '文字コードを判別できません。UTF-8で保存し直してください（Excelでは「CSV UTF-8」）。',
     encrypted: 'パスワードがかかっています。展開して中のファイルを選ぶか、パスワードなしで圧縮し直してください。',
     'unknown-compression': '対応していない圧縮方式です。展開して中のファイルを選ぶか、圧縮し直してください。',
-    workbook: 'ExcelやNumbersなどのブックです。シートを「CSV UTF-8」で保存してから選んでください。',
+    workbook:
+      'Numbersや古いExcelなどのブックか、パスワード付きです。パスワードなしの.xlsxかCSVで保存してから選んでください。',
     'xml-entities': '独自のXMLエンティティを含むため、安全に読み込めません。元のアプリから書き出し直してください。',
     'online-map-only':
       'オンライン地図への参照しか入っていません。「データを常に最新の状態に保つ」をオフにして書き出し直してください。',
@@ -127,11 +134,7 @@ export const ja: Translation<typeof en> = {
     'newer-backup': '新しいバージョンのアプリで作られたバックアップです。アプリを更新して、もう一度お試しください。',
     'ambiguous-column':
       '「{{value}}」という列が2つあり、{{line}}行目で内容が食い違っています。片方の名前を変えるか、削除してください。',
-    'ambiguous-date':
-      '{{line}}行目の「{{value}}」は、月と日の順序がわかりません。2024-03-04のように年から書いてください。',
     'uneven-row':
       '{{line}}行目は「{{value}}」以降、見出しより列が多くなっています。カンマを含む文字は引用符で囲んでください。',
-    'no-header':
-      '{{line}}行目（{{value}}）に使える見出しがありません。「URL」「住所」、または「緯度」と「経度」の見出しを付けてください。',
   },
 };

@@ -1,9 +1,11 @@
 import type { Translation } from '../translation';
+import * as columns from './transfer-columns';
 import * as files from './transfer-files';
 import * as importing from './transfer-import';
 
 export const en = {
   ...files.en,
+  ...columns.en,
   import: importing.en,
   number: '{{number, number}}',
   reading: 'Reading the file…',
@@ -44,6 +46,11 @@ export const en = {
       gpx: { title: 'GPX', detail: 'For GPS devices and hiking apps' },
       geojson: { title: 'GeoJSON', detail: 'For mapping tools' },
       bookmarks: { title: 'Bookmarks', detail: 'For browsers and Raindrop' },
+    },
+    include: 'Include',
+    includes: {
+      notes: { title: 'Notes and details', detail: 'What you wrote about each item' },
+      visits: { title: 'Visits', detail: 'Every day, verdict and line of your journal. Photos are only in a backup.' },
     },
     empty: 'There is nothing to export yet.',
     leftOut_one: '{{count, number}} item has no pin, so this format leaves it out. CSV holds everything.',
@@ -93,6 +100,7 @@ export const en = {
 
 export const ja: Translation<typeof en> = {
   ...files.ja,
+  ...columns.ja,
   import: importing.ja,
   number: '{{number, number}}',
   reading: 'ファイルを読み込んでいます…',
@@ -131,6 +139,11 @@ export const ja: Translation<typeof en> = {
       gpx: { title: 'GPX', detail: 'GPS機器や登山アプリ用' },
       geojson: { title: 'GeoJSON', detail: '地図ツール用' },
       bookmarks: { title: 'ブックマーク', detail: 'ブラウザやRaindrop用' },
+    },
+    include: '含めるもの',
+    includes: {
+      notes: { title: 'メモと補足', detail: 'それぞれに書いた内容' },
+      visits: { title: '訪問の記録', detail: 'すべての日付・評価・ひとこと。写真はバックアップにだけ入ります。' },
     },
     empty: '書き出せるものがまだありません。',
     leftOut_other: 'ピンのない{{count, number}}件は、この形式には入りません。CSVならすべて書き出せます。',

@@ -1,7 +1,8 @@
-import { useState, type ReactElement } from 'react';
+import { useEffect, useState, type ReactElement } from 'react';
 import type { App } from '../../core/app';
 import type { ImportPreview } from '../../core/transfer/import/preview';
 import type { ImportReceipt } from '../../core/transfer/import/run';
+import { withColumnChoice, type ColumnChoice, type ColumnChoices } from '../../core/transfer/import/spreadsheet/table';
 import { useT } from '../../i18n';
 import { useApp } from '../../queries/app';
 import { Button } from '../../ui/Button';
@@ -12,18 +13,32 @@ import { useToast } from '../../ui/Toast';
 import { useNavigator } from '../routes';
 import { useAct } from '../shared/act';
 import { Screen } from '../shared/Screen';
+import { DateOrders } from './DateOrders';
+import { FirstEntries } from './FirstEntries';
 import { ImportOutline } from './ImportOutline';
 import { ImportStart } from './ImportStart';
 import { ImportSummary } from './ImportSummary';
 import { ListChoices, type Choices } from './ListChoices';
 import { offerFile, useOfferedFile } from './offered-file';
+import { TableColumns } from './TableColumns';
 import { useTask } from '../shared/task';
 import { TaskProgress } from '../shared/TaskProgress';
 import { Failure, FileProblem, type RefusedFile } from './Trouble';
 
+interface Previewing {
+  step: 'preview';
+  /** Kept, since it is read again when the user changes a column. */
+  file: ChosenFile;
+  preview: ImportPreview;
+  columns: ColumnChoices;
+  choices: Choices;
+  /** Why the last change of a column could not be made. */
+  refused?: RefusedFile;
+}
+
 type Step =
   | { step: 'start'; refused?: RefusedFile; undone?: { kept: number } }
-  | { step: 'preview'; name: string; preview: ImportPreview; choices: Choices }
+  | Previewing
   | { step: 'summary'; receipt: ImportReceipt };
 
 /** The last import outlives this screen, so that it can be undone after a look at what it brought. */
@@ -36,7 +51,10 @@ export function ImportScreen(): ReactElement {
   const toast = useToast();
   const navigation = useNavigator();
   const { running, failure, run } = useTask();
+  const rereading = useTask();
   const [state, setState] = useState<Step>({ step: 'start' });
+  const previewed = state.step === 'preview' ? state.file : undefined;
+  useEffect(() => previewed?.release, [previewed]);
 
   async function open(file: ChosenFile): Promise<void> {
     const { name } = file;
@@ -46,10 +64,21 @@ export function ImportScreen(): ReactElement {
       offerFile('Backup', file);
       return navigation.replace('Backup');
     }
+    if (preview && !('problem' in preview))
+      return setState({ step: 'preview', file, preview, columns: new Map(), choices: new Map() });
     file.release();
+    if (preview) setState({ step: 'start', refused: { ...preview, name } });
+  }
+
+  async function chooseColumn({ file, columns: earlier }: Previewing, id: string, choice: ColumnChoice): Promise<void> {
+    const columns = withColumnChoice(earlier, id, choice);
+    const preview = await rereading.run(t('transfer.reading'), (api, watcher) =>
+      api.previewImport(file, watcher, columns),
+    );
     if (!preview) return;
-    if ('problem' in preview) setState({ step: 'start', refused: { ...preview, name } });
-    else setState({ step: 'preview', name, preview, choices: new Map() });
+    const change =
+      'problem' in preview ? { refused: { ...preview, name: file.name } } : { preview, columns, refused: undefined };
+    setState((now) => (now.step === 'preview' && now.file === file ? { ...now, ...change } : now));
   }
 
   async function choose(): Promise<void> {
@@ -76,7 +105,7 @@ export function ImportScreen(): ReactElement {
     setState({ step: 'start', undone: { kept } });
   }
 
-  useOfferedFile('Import', !running, open);
+  useOfferedFile('Import', !running && !rereading.running, open);
 
   const title = t('settings.import');
   if (running)
@@ -87,16 +116,25 @@ export function ImportScreen(): ReactElement {
     );
 
   if (state.step === 'preview') {
-    const { name, preview, choices } = state;
+    const { file, preview, choices, refused } = state;
+    const onChoose = (id: string, choice: ColumnChoice): void => void chooseColumn(state, id, choice);
     const count = preview.added + preview.addedTo;
     const action =
       count > 0
         ? { label: t('transfer.import.start', { count }), onPress: () => start(preview, choices) }
         : { label: t('transfer.import.another'), onPress: choose };
     return (
-      <Screen title={title} onBack={() => setState({ step: 'start' })} footer={<Button kind="primary" {...action} />}>
-        <Failure text={failure} />
-        <ImportOutline name={name} preview={preview}>
+      <Screen
+        title={title}
+        onBack={() => setState({ step: 'start' })}
+        footer={<Button kind="primary" busy={rereading.running !== null} {...action} />}
+      >
+        <Failure text={failure ?? rereading.failure} />
+        {refused && <FileProblem refused={refused} />}
+        <ImportOutline name={file.name} preview={preview}>
+          <DateOrders tables={preview.tables} onChoose={onChoose} />
+          <FirstEntries entries={preview.first} />
+          <TableColumns tables={preview.tables} onChoose={onChoose} />
           <ListChoices
             lists={preview.lists}
             value={choices}

@@ -11,6 +11,7 @@ const offers = createEvents();
 
 /** Leaves a file for a screen that is open, or is about to be. */
 export function offerFile(to: Taker, file: ChosenFile): void {
+  if (offer && offer.file !== file) offer.file.release();
   offer = { to, file };
   offers.emit();
 }

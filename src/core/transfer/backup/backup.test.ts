@@ -2,6 +2,7 @@ import * as fc from 'fast-check';
 import { strFromU8, strToU8, unzipSync } from 'fflate';
 import { cpSync, readFileSync } from 'node:fs';
 import { describe, expect, it, vi } from 'vitest';
+import { jpegOf } from '../../../platform/testing/jpeg';
 import { refused, startDevice } from '../../testing/device';
 import { zipOf } from '../testing/files';
 import { anyLibrary, fill, fillWithEverything } from '../testing/libraries';
@@ -179,6 +180,13 @@ describe('restoring', () => {
     await from.ports.images.remove((await from.ports.images.list())[0]);
     expect(await restore(to, await backupOf(from))).toMatchObject({ added: 1, missingPictures: 1 });
     expect(await itemsOf(to)).toMatchObject([{ localThumbPath: null, wanted: 'cover' }]);
+  });
+
+  it('leaves out a picture that is too large to show', async () => {
+    const [from, to] = [await deviceWithOneItem(), await startDevice()];
+    await from.ports.images.write((await from.ports.images.list())[0], jpegOf(20_000, 20_000));
+    expect(await restore(to, await backupOf(from))).toMatchObject({ added: 1, missingPictures: 1 });
+    expect(await to.ports.images.list()).toEqual([]);
   });
 
   it('opens a backup that was unpacked and zipped again in a folder', async () => {

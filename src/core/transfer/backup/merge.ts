@@ -36,7 +36,7 @@ function withoutMissing(item: Item, missing: ReadonlySet<string>): Item {
   return { ...item, links, photos: item.photos.filter(isThere) };
 }
 
-function withGenreIds(item: Item, ids: ReadonlyMap<string, string>): Item {
+export function withGenreIds(item: Item, ids: ReadonlyMap<string, string>): Item {
   const { genreId, suggestions, stamps } = item;
   const suggested = ids.get(suggestions?.genreId ?? '');
   const next = suggested ? { ...item, suggestions: { ...suggestions, genreId: suggested } } : item;

@@ -35,7 +35,7 @@ export interface Backup extends Pick<Archive, 'readPicture'> {
 type Format = Omit<Backup, 'readPicture'>;
 
 /** Its identity is worked out afresh too, in case this version tells links apart better than the backup's. */
-const linkOf = (link: Link): Link => ({
+export const linkOf = (link: Link): Link => ({
   ...link,
   identities: union(link.identities, [linkIdentity(link.url)]),
   wanted: link.fetchStatus === 'pending' ? 'page' : link.wanted,

@@ -4,6 +4,7 @@ import type { FileProblem } from '../../file-problem';
 import { shapeOf, writeShapes, type ImageShape } from '../../library/image-shapes';
 import { readImageNames, sweepImages } from '../../library/images';
 import { imageNamesOf, isId } from '../../library/item';
+import { checkPictureSize } from '../../library/picture-size';
 import { expireUndos } from '../../library/undo';
 import type { Task, Watcher } from '../../task';
 import { orProblem, type ImportFile } from '../import/reading';
@@ -42,7 +43,8 @@ async function stage(core: Core, backup: Backup, held: Set<string>, task: Task):
 
   async function storePicture(name: string): Promise<void> {
     const bytes = await backup.readPicture(name);
-    if (!bytes) return void missing.add(name);
+    // One that is too large to show would stop the app each time that its card came into view.
+    if (!bytes || checkPictureSize(bytes) === 'too-large') return void missing.add(name);
     held.add(name);
     await core.images.write(name, bytes);
     stored.add(name);

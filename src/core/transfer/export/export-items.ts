@@ -15,32 +15,44 @@ import type { Watcher } from '../../task';
 
 const READ_AT_ONCE = 200;
 
+/** What the user has agreed to put in the file, of all that is private. */
+export interface Includes {
+  /** Notes and details. */
+  notes: boolean;
+  /** Every visit with its verdict and text. Without it, a file has only the latest day. */
+  visits: boolean;
+}
+
 export interface ExportRequest {
   scope: ExportScope;
   format: ExportFormat;
   /** What other apps call the collection. */
   name: string;
+  includes: Includes;
 }
 
-function entryOf(item: Item, genre: string | undefined): Entry {
+function entryOf(item: Item, genre: string | undefined, { notes, visits }: Includes): Entry {
   const [link, ...further] = item.links;
   return {
-    title: ownTitleOf(item),
+    // An area's name only stands in for a title, and is looked up again.
+    title: item.stamps.title?.by === 'geocoder' ? '' : ownTitleOf(item),
     url: link?.url,
     itemId: link ? undefined : item.id,
-    note: item.note,
+    note: notes ? item.note : '',
     // No format has a place for a second link, so those go where the user will find them.
-    details: [item.details, ...further.map(({ url }) => url)].reduce(joinTexts),
+    details: [notes ? item.details : '', ...further.map(({ url }) => url)].reduce(joinTexts),
     description: link?.description || (link?.sharedText ?? ''),
     tags: item.tags,
     lists: [],
     shopName: item.shopName ?? undefined,
     address: item.address ?? undefined,
+    hours: item.hours ?? undefined,
     pin: item.pin ?? undefined,
     savedAt: item.createdAt,
     imageUrl: link?.imageUrls[0],
     genre,
     eventDate: lastVisitDay(item) ?? undefined,
+    visits: visits ? item.visits : undefined,
     toVisit: item.toVisit,
   };
 }
@@ -48,7 +60,7 @@ function entryOf(item: Item, genre: string | undefined): Entry {
 /** Never gated. Returns how many items the file holds, or null if it was not handed over. */
 export function exportItems(
   core: Core,
-  { scope, format, name }: ExportRequest,
+  { scope, format, name, includes }: ExportRequest,
   deliver: Delivery,
   watcher: Watcher,
 ): Promise<number | null> {
@@ -62,7 +74,7 @@ export function exportItems(
     await pace.inBatches(ids, READ_AT_ONCE, async (some) => {
       const items = byId(await readItems(core.db, some));
       for (const item of some.flatMap((id) => items.get(id) ?? []))
-        entries.push(entryOf(item, genres.get(item.genreId ?? '')));
+        entries.push(entryOf(item, genres.get(item.genreId ?? ''), includes));
       advance(some.length);
     });
 

@@ -1,5 +1,6 @@
 import type { Entry } from '../entry';
 import { joinNames } from '../own-files';
+import { writeVisits } from '../visit-lines';
 
 /** Plain decimals, since XML schemas refuse an exponent. Nine places are a tenth of a millimetre. */
 export const degrees = (value: number): string => value.toFixed(9).replace(/\.?0+$/, '');
@@ -12,6 +13,7 @@ const FIELDS = {
   latitude: (entry) => entry.pin && degrees(entry.pin.lat),
   longitude: (entry) => entry.pin && degrees(entry.pin.lng),
   pin_precision: (entry) => entry.pin?.precision,
+  opening_hours: (entry) => entry.hours,
   genre: (entry) => entry.genre,
   tags: (entry) => joinNames(entry.tags),
   lists: (entry) => joinNames(entry.lists),
@@ -20,6 +22,7 @@ const FIELDS = {
   page_description: (entry) => entry.description,
   to_visit: (entry) => (entry.toVisit ? 'yes' : ''),
   event_date: (entry) => entry.eventDate,
+  visits: (entry) => entry.visits && writeVisits(entry.visits),
   saved_at: (entry) => (entry.savedAt === undefined ? '' : new Date(entry.savedAt).toISOString()),
   image_url: (entry) => entry.imageUrl,
   saved_places_id: (entry) => entry.itemId,

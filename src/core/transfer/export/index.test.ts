@@ -2,7 +2,7 @@ import * as fc from 'fast-check';
 import Papa from 'papaparse';
 import { expect, it } from 'vitest';
 import { writeExport, type ExportFormat } from '.';
-import { PRECISIONS } from '../../model';
+import { PRECISIONS, VERDICTS } from '../../model';
 import { fold } from '../../text/fold';
 import { oneLine, tagName } from '../../text/tidy';
 import type { Entry } from '../entry';
@@ -44,6 +44,13 @@ const entry: fc.Arbitrary<Entry> = fc
     imageUrl: maybe(link),
     genre: maybe(line.filter((name) => name.length <= 30)),
     eventDate: maybe(fc.constantFrom('2024-02-29', '2025-01-02')),
+    hours: maybe(text.filter(Boolean)),
+    visits: maybe(
+      fc.array(fc.record({ day: fc.constant('2024-02-29'), verdict: fc.constantFrom(null, ...VERDICTS), text }), {
+        minLength: 1,
+        maxLength: 2,
+      }),
+    ),
     toVisit: maybe(fc.constant(true)),
   })
   .filter(({ url, address, pin }) => Boolean(url ?? address ?? pin));

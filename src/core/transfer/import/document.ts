@@ -3,17 +3,27 @@ import { readBookmarkTree } from './formats/bookmark-tree';
 import { readBookmarks } from './formats/bookmarks';
 import { readGeoJson } from './formats/geojson';
 import { readGpx } from './formats/gpx';
-import { readInstagram, readInstagramPage } from './formats/instagram';
+import { readInstagram } from './formats/instagram';
+import { readInstagramPage } from './formats/instagram-page';
 import { readKml } from './formats/kml';
 import { readLinkList } from './formats/link-list';
 import { isTikTokText, readTikTok, readTikTokText } from './formats/tiktok';
 import type { Intake } from './intake';
+import { countIn } from './limits';
 import { badFile, type ImportFormat } from './reading';
-import { findHeader, guessLayout } from './spreadsheet/layout';
-import { readSpreadsheet } from './spreadsheet/read';
+import { findCsvLayout, readCsvRows } from './spreadsheet/csv';
+import { isLocating } from './spreadsheet/infer';
+import { readSheet } from './spreadsheet/read';
+
+export interface Source {
+  name: string;
+  isInTakeout: boolean;
+}
 
 type Syntax = 'json' | 'kml' | 'gpx' | 'bookmarks' | 'markup' | 'text';
 
+/** How .xls and Word files begin, and workbooks that are locked with a password. */
+const OLD_OFFICE = [0xd0, 0xcf, 0x11, 0xe0];
 const JSON_START = /^(?:\{\s*["}]|\[\s*[[{"\]])/;
 const JSON_BLOCK = /^(?:\[\s*)?\{\s*"[\w ]+" ?:/m;
 const MARKUP_START = /^<(?:[?!]|[\w:]+[\s>])/;
@@ -41,6 +51,8 @@ export function syntaxOf(text: string): Syntax {
 }
 
 async function readJson(text: string, intake: Intake): Promise<ImportFormat | null> {
+  // About one for each value, counted before any is made.
+  intake.countValues(countIn(text, ',', '{', '['));
   let json: unknown;
   try {
     json = JSON.parse(text.trim());
@@ -59,21 +71,25 @@ async function readJson(text: string, intake: Intake): Promise<ImportFormat | nu
   );
 }
 
-async function readText(text: string, name: string, intake: Intake): Promise<ImportFormat | null> {
+/** Takeout writes one file for each list or playlist, and names it after that. */
+const listNamedBy = (fileName: string): string => fileName.replace(/(?:-videos| ?の動画)?\.\w{1,4}$/, '');
+
+async function readText(text: string, { name, isInTakeout }: Source, intake: Intake): Promise<ImportFormat | null> {
   if (isTikTokText(text.trimStart())) return readTikTokText(text, intake);
-  const header = findHeader(text);
+  const layout = findCsvLayout(text, isInTakeout);
+  const hasHeader = layout && layout.line > 0 && layout.headings.some(isLocating);
   // JSON with something before it. As a list of links, it would bring in likes and history too.
-  if (!header && JSON_BLOCK.test(text.slice(0, HEAD_BYTES))) throw badFile({ problem: 'damaged' });
-  const layout = header ?? guessLayout(text);
-  if (layout && 'problem' in layout) throw badFile(layout);
+  if (!hasHeader && JSON_BLOCK.test(text.slice(0, HEAD_BYTES))) throw badFile({ problem: 'damaged' });
   const isHeadedList = layout?.headings.length === 1 && layout.headings[0]?.column === 'url';
   if (!layout || isHeadedList) return readLinkList(text, intake);
-  await readSpreadsheet(text, layout, name, intake);
+  const lists = layout.format === 'takeout' || layout.format === 'youtube' ? [listNamedBy(name)] : [];
+  await readSheet({ name, layout, lists, rows: await readCsvRows(text, layout, intake) }, intake);
   return layout.format;
 }
 
 /** Reads one file that is not a zip. Null if it is of no known kind. */
-export async function readDocument(bytes: Uint8Array, name: string, intake: Intake): Promise<ImportFormat | null> {
+export async function readDocument(bytes: Uint8Array, source: Source, intake: Intake): Promise<ImportFormat | null> {
+  if (OLD_OFFICE.every((byte, index) => bytes[index] === byte)) throw badFile({ problem: 'workbook' });
   const text = await decode(bytes, intake.pace);
   if (!/\S/.test(text)) throw badFile({ problem: 'empty' });
   switch (syntaxOf(text)) {
@@ -88,6 +104,6 @@ export async function readDocument(bytes: Uint8Array, name: string, intake: Inta
     case 'markup':
       return readInstagramPage(text, intake);
     case 'text':
-      return readText(text, name, intake);
+      return readText(text, source, intake);
   }
 }

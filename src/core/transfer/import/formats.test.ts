@@ -58,18 +58,41 @@ describe('KML', () => {
     expect(skipped).toEqual([{ reason: 'not-a-point', count: 1, examples: ['Walk'] }]);
   });
 
+  it.each([
+    ['as text', (html: string) => `<![CDATA[${html}]]>`],
+    ['as elements', (html: string) => html],
+  ])('keeps a balloon’s table and not its script, %s', async (_, written) => {
+    const html =
+      '<html><head><style>td{}</style></head><table> <tr> <td>Height</td> <td>96 m</td> </tr> </table><script>var a = 1;</script></html>';
+    const [entry] = await entriesIn(kmlOf(placemark('Tower', '1,2', `<description>${written(html)}</description>`)));
+    expect(entry.note).toBe('Height 96 m');
+  });
+
+  it('keeps other data as details, unless the description repeats it', async () => {
+    const data = Object.entries({ Price: '900', Seats: '12', opening_hours: 'Mo-Fr 09:00-17:00' }).map(
+      ([name, value]) => `<Data name="${name}"><value>${value}</value></Data>`,
+    );
+    const more = `<description>Price: 900</description><ExtendedData>${data.join('')}</ExtendedData>`;
+    expect(await entriesIn(kmlOf(placemark('Bar', '1,2', more)))).toMatchObject([
+      { note: 'Price: 900', details: 'Seats: 12', hours: 'Mo-Fr 09:00-17:00' },
+    ]);
+  });
+
   it('names a file that only links to an online map', async () => {
     const link = '<NetworkLink><Link><href>https://example.com/map</href></Link></NetworkLink>';
     expect(await attempt(kmlOf(link))).toEqual({ problem: 'online-map-only' });
   });
 });
 
-it('reads GPX waypoints, and not tracks or unnamed points', async () => {
+it('reads GPX waypoints, unnamed ones too, and not tracks', async () => {
   const { entries, skipped } = await read(`<gpx><wpt lat="0" lon="9"><name> Hut\n</name><cmt>Hut</cmt><desc>Water</desc>
     <type>Huts</type><link href="https://example.com/h"/></wpt><wpt lat="1" lon="1"/>
     <wpt lat="95" lon="1"><name>Off</name></wpt><trk><trkseg><trkpt lat="1" lon="1"><name>On</name></trkpt></trkseg></trk></gpx>`);
-  expect(entries).toMatchObject([{ title: 'Hut', note: 'Water', lists: ['Huts'], url: 'https://example.com/h' }]);
-  expect(skipped.map(({ reason }) => reason)).toEqual(['unnamed', 'bad-coordinates', 'not-a-point']);
+  expect(entries).toMatchObject([
+    { title: 'Hut', note: 'Water', lists: ['Huts'], url: 'https://example.com/h' },
+    { title: '', pin: { lat: 1, lng: 1 } },
+  ]);
+  expect(skipped.map(({ reason }) => reason)).toEqual(['not-a-point', 'bad-coordinates']);
 });
 
 it('reads Mapstr', async () => {
@@ -79,7 +102,33 @@ it('reads Mapstr', async () => {
   );
   expect(await entriesIn(collectionOf(place, feature(null, [1, 2])))).toMatchObject([
     { title: 'Bar', address: 'Lyon', note: 'Late', tags: ['wine, red'], pin: { lat: 45.7, lng: 4.8 } },
+    { title: '', pin: { lat: 2, lng: 1 } },
   ]);
+});
+
+it('keeps a feature’s other properties as details, but not its style', async () => {
+  const properties = { name: 'Bar', rating: 4.5, contact: { phone: '01 23' }, 'marker-color': '#f00', icon: 'bar' };
+  expect(await entriesIn(collectionOf(feature(properties, [4.8, 45.7])))).toMatchObject([
+    { details: 'rating: 4.5\ncontact.phone: 01 23' },
+  ]);
+});
+
+it('parts Mapstr’s tags at each #', async () => {
+  expect(await entriesIn('name,address,tags\nOrsay,Paris,Musée#Art moderne\nMeetup,Lyon,C#')).toMatchObject([
+    { tags: ['musée', 'art moderne'] },
+    { tags: ['c#'] },
+  ]);
+});
+
+it.each([
+  'Video ID,Playlist Video Creation Timestamp\n-bcdefghij1,2024-06-01T00:00:00+00:00\n',
+  '動画 ID,再生リストの動画の作成タイムスタンプ\n-bcdefghij1 ,2024-06-01T00:00:00+00:00\n\n',
+  'Playlist Id,Channel Id,Time Created,Title\nPL1,UC1,2020-01-01 00:00:00 UTC,Bread\n\nVideo Id,Time Added\n-bcdefghij1,2024-06-01 00:00:00 UTC',
+])('reads a YouTube playlist: %s', async (csv) => {
+  expect(await read(csv, 'Bread-videos.csv')).toMatchObject({
+    format: 'youtube',
+    entries: [{ url: 'https://www.youtube.com/watch?v=-bcdefghij1', lists: ['Bread'], savedAt: JUNE }],
+  });
 });
 
 it('reads bookmarks with their folders and notes, and only web links', async () => {
@@ -128,9 +177,66 @@ describe('Instagram', () => {
     ]);
   });
 
-  it('reads the web page', async () => {
-    const page = `<html><a href="https://www.instagram.com/baker">baker</a><a href="${post('Abc')}">x</a></html>`;
-    expect(await entriesIn(page)).toMatchObject([{ url: post('Abc') }]);
+  const box = (inside: string) => `<div class="pam _a6-g">${inside}</div>`;
+  const row = (label: string, value: string) => `<tr><td>${label}</td><td>${value}</td></tr>`;
+  const linkRow = (label: string, href: string, text = href) =>
+    `<tr><td colspan="2">${label}<div><a href="${href}">${text}</a></div></td></tr>`;
+  const page = (...boxes: string[]) =>
+    `<html><head><title>Saved</title><style>.a{}</style></head><body><h1>Saved</h1><main>${boxes.join('')}</main></body></html>`;
+  const AFTERNOON = new Date(2024, 5, 1, 15, 12).getTime();
+
+  it('reads a web page’s links, whatever its layout', async () => {
+    const html = `<html><a href="https://www.instagram.com/baker">baker</a><a href="${post('Abc')}"></a></html>`;
+    expect(await entriesIn(html)).toMatchObject([{ url: post('Abc') }]);
+  });
+
+  it('reads accounts and dates from the older web page', async () => {
+    const saved = (account: string, code: string, date: string) =>
+      box(`<h2>${account}</h2><div><table>${linkRow('保存日時', post(code))}${row('保存日時', date)}</table></div>`);
+    expect(
+      await entriesIn(
+        page(saved('baker', 'A', 'Jun 1, 2024, 3:12 PM'), saved('tea.room', 'B', '6月 01, 2024 3:12 pm')),
+      ),
+    ).toMatchObject([
+      { title: 'baker', titleIsAccount: true, url: post('A'), savedAt: AFTERNOON, lists: [], description: '' },
+      { title: 'tea.room', url: post('B'), savedAt: AFTERNOON },
+    ]);
+  });
+
+  it('reads collections from the older web page, past a deleted post', async () => {
+    const date = row('Time', 'Jun 1, 2024, 3:12 PM');
+    const start = (name: string) => box(`<h2>Collection</h2><table>${row('Name', name)}${date}${date}</table>`);
+    const saved = (code: string) => box(`<table>${linkRow('Name', post(code), 'baker')}${date}</table>`);
+    const deleted = box(`<table>${row('Name', 'gone')}${date}</table>`);
+    expect(await entriesIn(page(start('パン'), deleted, saved('A'), start('Later'), saved('B')))).toMatchObject([
+      { title: 'baker', url: post('A'), lists: ['パン'], savedAt: AFTERNOON },
+      { url: post('B'), lists: ['Later'] },
+    ]);
+  });
+
+  it('reads captions, owners and collections from the newer web page', async () => {
+    const inner = (title: string, inside: string) => box(`<h2>${title}</h2><div>${inside}</div>`);
+    const owner = inner(
+      'Owner',
+      `<table>${linkRow('URL', post('Bio'))}${row('Name', 'Ann')}${row('Username', 'ann_bakes')}</table>`,
+    );
+    const table = (code: string, caption: string) =>
+      `<table>${linkRow('URL', post(code))}${caption && row('Caption', caption)}</table>${inner('Hashtags', '<div>buns</div>')}${owner}`;
+    const posts = page(
+      box(`${table('A', 'Buns &amp; tea<br>Kobe')}<div>Jun 01, 2024 3:12 pm</div>`),
+      box(table('B', '')),
+    );
+    expect(await entriesIn(posts)).toMatchObject([
+      { title: 'Buns & tea Kobe', description: 'Buns & tea\nKobe', url: post('A'), savedAt: AFTERNOON, lists: [] },
+      { title: 'ann_bakes', titleIsAccount: true, url: post('B') },
+    ]);
+    const about = `<table>${row('Name', 'Sweets')}${row('Type', 'Default')}</table>`;
+    expect(
+      await entriesIn(page(box(about + inner('Media', box(table('A', 'Buns')) + box(table('B', '')))))),
+    ).toMatchObject([
+      { title: 'Buns', lists: ['Sweets'] },
+      { title: 'ann_bakes', lists: ['Sweets'] },
+    ]);
   });
 });
 

@@ -39,6 +39,33 @@ describe('what comes in', () => {
     expect(item.pin!.lat).toBeCloseTo(35.67, 1);
   });
 
+  it('names a bare point after its area, imported or shared, until it is given a name', async () => {
+    const device = await startDevice();
+    const file = kmlOf(placemark('', '139.7016,35.658') + placemark('', '-150,-40'));
+    await bringIn(device, file);
+    await device.share('https://maps.google.com/?q=51.5007,-0.1246');
+    await device.app.idle();
+    const [shared, ocean, tokyo] = await itemsOf(device);
+    expect([tokyo.title, ocean.title]).toEqual(['Shibuya', '-40.0000, -150.0000']);
+    expect(shared.title).toMatch(/London|Westminster/);
+    expect(await preview(device, file)).toMatchObject({ added: 0, alreadySaved: 2 });
+    await device.api.editItem(tokyo.id, { title: 'Crossing', pin: { lat: 34.7, lng: 135.5, precision: 'exact' } });
+    await device.app.idle();
+    expect((await device.item(tokyo.id)).title).toBe('Crossing');
+  });
+
+  it('makes an item of each named row of a round-up, once', async () => {
+    const device = await startDevice();
+    await device.share('https://a.example/top');
+    const file = 'name,url,note\nAo,https://a.example/top,Tea\nAka,https://a.example/top,Cake';
+    await bringIn(device, file);
+    expect((await itemsOf(device)).map(({ shopName, note }) => `${shopName} ${note}`).sort()).toEqual([
+      'Aka Cake',
+      'Ao Tea',
+    ]);
+    expect(await preview(device, file)).toMatchObject({ entries: [], alreadySaved: 2 });
+  });
+
   it('previews without changing anything, and applies each list’s choices', async () => {
     const device = await startDevice();
     expect((await preview(device, TRIP)).lists).toEqual([
@@ -74,6 +101,12 @@ describe('importing again', () => {
     await device.api.editItem(ids[0], { title: 'Mine', shopName: 'Mine', pin });
     expect(await preview(device, file)).toMatchObject({ entries: [], alreadySaved: ids.length });
     expect((await device.item(ids[0])).title).toBe('Mine');
+  });
+
+  it('knows a place that another file has rounded', async () => {
+    const device = await startDevice();
+    await bringIn(device, kmlOf(placemark('Inn', '139.1234567,35.7654321')));
+    expect(await preview(device, 'name,lat,lng\nInn,35.76543,139.12346')).toMatchObject({ added: 0, alreadySaved: 1 });
   });
 
   it('knows what is waiting, before and after it gets room', async () => {

@@ -3,13 +3,14 @@ import type { Db } from '../../database/schema';
 import { genreNamed, readGenres } from '../../library/genres';
 import { readLinks } from '../../library/read-items';
 import { withFields, withMapLink, withPlace } from '../../library/fields';
-import { blankItem, type Item } from '../../library/item';
+import { blankItem, type Item, type Visit } from '../../library/item';
 import { completed, newLink, type Link } from '../../library/link';
 import { joinTags } from '../../library/merge';
-import { NEVER_EDITED, withVisit } from '../../library/visits';
+import { joinVisits, NEVER_EDITED, withVisit } from '../../library/visits';
 import { isMapLink } from '../../links/map/read';
 import { isShortLink } from '../../links/source';
 import { hostOf } from '../../links/url';
+import { compare, groupBy } from '../../lists';
 import type { Instant, Stamp } from '../../model';
 import { joinTexts } from '../../text/join';
 import { linkOf, type Entry } from '../entry';
@@ -41,6 +42,14 @@ function needsNoPage({ pin }: Entry, url: string, isNamed: boolean): boolean {
   return isNamed && isMapLink(url) && !isShortLink(url);
 }
 
+/** Each is known by its day, so that importing it again, or into the library that it came from, adds no other. */
+const visitsOf = ({ visits = [] }: Entry): Visit[] =>
+  [...groupBy(visits, ({ day }) => day)]
+    .sort(([a], [b]) => compare(a, b))
+    .flatMap(([id, copies]) =>
+      copies.reduce((all: Visit[], copy) => joinVisits(all, [{ ...copy, id, updatedAt: NEVER_EDITED }]), []),
+    );
+
 /** A file's descriptions go to the details: it may have put anything there, and details are private. */
 function itemOfEntry(entry: KeyedEntry, id: string, rules: ImportRules, stored: Link | undefined): Item {
   const { title, note, genre, key, fingerprint, eventDate, itemId } = entry;
@@ -65,12 +74,14 @@ function itemOfEntry(entry: KeyedEntry, id: string, rules: ImportRules, stored: 
     // A date in the future would keep the card above every later save.
     createdAt: Math.round(Math.min(entry.savedAt ?? now, now)),
     aliases: key === identity ? [fingerprint] : [key, fingerprint],
+    visits: visitsOf(entry),
     tags: joinTags(names.map(tagOf).filter(Boolean), []),
   };
   // The library's own exports repeat its captions.
   const isStored = stored?.description === entry.description || stored?.sharedText === entry.description;
   const fields = {
     note,
+    hours: entry.hours,
     details: joinTexts(isStored ? '' : entry.description, entry.details),
     genreId: ownGenreId || choices.find(({ genreId }) => genreId)?.genreId,
     toVisit: entry.toVisit === true || choices.some(({ toVisit }) => toVisit),

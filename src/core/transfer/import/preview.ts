@@ -7,16 +7,22 @@ import { meet } from '../../library/meet';
 import { areaOfMapLink } from '../../links/map/area';
 import type { Pace } from '../../pace';
 import type { Watcher } from '../../task';
+import type { Entry } from '../entry';
 import { readImport, type ImportFile, type ImportReading } from '.';
 import { readNewGenres } from './genres';
 import { genreFinder, itemsOfEntries, listsOf, withoutImported } from './items';
 import { distinctEntries, identityIn, keyed, type KeyedEntry } from './key';
+import { onSavedSpots } from './saved-spots';
+import type { ColumnChoices } from './spreadsheet/table';
 
 const PER_STEP = 200;
+const SHOWN = 3;
 
 export interface ImportPreview extends Omit<ImportReading, 'entries'> {
   /** Those that would add an item, or add to one. */
   entries: KeyedEntry[];
+  /** The file's first few, as they were read, whether or not they are saved. */
+  first: Entry[];
   /** How many items they would add. The figures on pins and to-visit marks are of these. */
   added: number;
   /** Already saved, but the file has more to say of them. */
@@ -84,12 +90,13 @@ export function previewImport(
   core: Core,
   file: ImportFile,
   watcher: Watcher,
+  choices?: ColumnChoices,
 ): Promise<ImportPreview | FileProblem | null> {
   return core.tasks.run(watcher, async ({ pace }) => {
-    const reading = await readImport(file, () => pace.yieldToUi());
+    const reading = await readImport(file, () => pace.yieldToUi(), choices);
     if ('problem' in reading) return reading;
     const all: KeyedEntry[] = [];
-    await pace.each(reading.entries, (entry) => all.push(keyed(entry)));
+    await pace.each(await onSavedSpots(core.db, reading.entries, pace), (entry) => all.push(keyed(entry)));
     const { entries, saved } = await tryMerging(core, all, pace);
     const distinct = distinctEntries(entries, ({ key }) => key);
     const added = distinct.filter(({ key }) => !saved.has(key));
@@ -99,6 +106,7 @@ export function previewImport(
     return {
       ...reading,
       entries,
+      first: distinctEntries(all.slice(0, PER_STEP), ({ key }) => key).slice(0, SHOWN),
       added: added.length,
       addedTo,
       alreadySaved: saved.size - addedTo,

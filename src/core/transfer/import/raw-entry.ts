@@ -10,6 +10,8 @@ import type { SkipReason } from './reading';
 export interface RawEntry extends Partial<Entry> {
   /** The file gives coordinates, but they are not a point on Earth. */
   badCoordinates?: boolean;
+  /** A person typed the title, so it may be a place's name, where a browser's is only its page's. */
+  titleMayNamePlace?: boolean;
 }
 
 /** SQLite takes a NUL for the end of a text. */
@@ -25,7 +27,6 @@ export function distinctNames(names: string[]): string[] {
 }
 
 function whyNot(raw: RawEntry): SkipReason {
-  if (raw.pin) return 'unnamed';
   if (raw.url) return raw.url.length > LIMITS.url ? 'link-too-long' : 'not-a-web-link';
   return raw.badCoordinates ? 'bad-coordinates' : 'no-link-or-place';
 }
@@ -42,7 +43,7 @@ export function entryOf(raw: RawEntry): Entry | SkipReason {
   // Pocket and browsers write the link where they have no title.
   const ownTitle = raw.title === link ? undefined : line(raw.title);
   const title = ownTitle ?? shopName ?? line(stated?.name) ?? address ?? '';
-  if (!url && !address && !((pin || raw.itemId) && title)) return whyNot(raw);
+  if (!url && !address && !pin && !(raw.itemId && title)) return whyNot(raw);
   return {
     title,
     titleIsAccount: (Boolean(ownTitle) && raw.titleIsAccount) || undefined,
@@ -55,11 +56,13 @@ export function entryOf(raw: RawEntry): Entry | SkipReason {
     lists: distinctNames(raw.lists?.map(oneLine) ?? []),
     shopName,
     address,
+    hours: prose(raw.hours) || undefined,
     pin,
     savedAt: raw.savedAt,
     imageUrl: isUsable(raw.imageUrl) ? raw.imageUrl : undefined,
     genre: line(raw.genre),
     eventDate: raw.eventDate,
+    visits: raw.visits,
     toVisit: raw.toVisit || undefined,
   };
 }

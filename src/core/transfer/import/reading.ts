@@ -1,24 +1,7 @@
 import type { FileProblem } from '../../file-problem';
 import { Refusal } from '../../refusal';
 import type { Entry } from '../entry';
-
-const MEGABYTE = 1024 * 1024;
-
-export const IMPORT_LIMITS = {
-  /** A loose file, or one that is needed from a zip. */
-  fileBytes: 128 * MEGABYTE,
-  /** Takeout's largest archive is 50 GB. */
-  zipBytes: 64 * 1024 * MEGABYTE,
-  /** Everything that is unpacked from a zip. */
-  unpackedBytes: 256 * MEGABYTE,
-  filesInZip: 500_000,
-  /** A KMZ in a Takeout zip, zipped once more. */
-  zipDepth: 3,
-  /** Rows, repeated and skipped ones included. */
-  entries: 200_000,
-  /** Of elements, folders and objects. */
-  depth: 200,
-} as const;
+import type { Table } from './spreadsheet/table';
 
 export interface ImportFile {
   name: string;
@@ -38,6 +21,7 @@ export type ImportFormat =
   | 'raindrop'
   | 'instagram'
   | 'tiktok'
+  | 'youtube'
   | 'spreadsheet'
   | 'links';
 
@@ -46,14 +30,14 @@ export type SkipReason =
   | 'repeated'
   /** A line, area, route or track. */
   | 'not-a-point'
-  /** A point with no name, address or link. */
-  | 'unnamed'
   | 'no-link-or-place'
   | 'not-a-web-link'
   | 'link-too-long'
   | 'bad-coordinates'
   /** A KML's reference to a map that is kept online. */
-  | 'online-map';
+  | 'online-map'
+  /** A sheet in a zip that is no list of saves, such as Takeout's contacts. */
+  | 'other-file';
 
 export interface Occurrences {
   count: number;
@@ -61,7 +45,8 @@ export interface Occurrences {
   examples: string[];
 }
 
-export type LimitedField = 'title' | 'note' | 'details' | 'shopName' | 'address' | 'genre' | 'tag' | 'list' | 'tags';
+export type LimitedField =
+  'title' | 'note' | 'details' | 'shopName' | 'address' | 'hours' | 'genre' | 'tag' | 'list' | 'tags';
 
 export interface OverLimit extends Occurrences {
   field: LimitedField;
@@ -77,6 +62,7 @@ export interface ImportReading {
   entries: Entry[];
   skipped: (Occurrences & { reason: SkipReason })[];
   overLimit: OverLimit[];
+  tables: Table[];
 }
 
 export const badFile = (problem: FileProblem): Refusal => new Refusal({ code: 'badFile', problem });
@@ -103,8 +89,4 @@ export async function within<T>(path: string, read: () => Promise<T>): Promise<T
     const problem = fileProblemOf(error);
     throw problem ? badFile({ inFile: path, ...problem }) : error;
   }
-}
-
-export function refuseIfTooDeep(depth: number): void {
-  if (depth > IMPORT_LIMITS.depth) throw badFile({ problem: 'too-deep', limit: IMPORT_LIMITS.depth });
 }

@@ -1,8 +1,10 @@
 import { extractLinks } from '../../links/extract';
 import { parseCoordinates, pointOf } from '../../links/map/coordinates';
 import { readMapLink } from '../../links/map/read';
-import { PRECISIONS, type Point } from '../../model';
+import { LIMITS, PRECISIONS, type Point } from '../../model';
 import { splitNames } from '../own-files';
+import { readVisits } from '../visit-lines';
+import { joinAddress } from './address';
 import { headingOf, type Column, type Heading } from './columns';
 import { readDay, readInstant, type DateOrder } from './dates';
 import type { RawEntry } from './raw-entry';
@@ -19,13 +21,22 @@ const NO = /^(no|n|false|0|falsch|faux|いいえ|×)$/i;
 const WHOLE_LINK = /^https?:\/\/\S+$/i;
 const BARE_HOST = /^(?:[a-z\d-]{1,63}\.){1,6}[a-z]{2,24}(?:[/?#]\S*)?$/i;
 const UUID = /^[\da-f]{8}(?:-[\da-f]{4}){3}-[\da-f]{12}$/;
+const VIDEO_ID = /^[\w-]{11}$/;
+/** Mapstr writes `Musée#Art`. One at the end belongs to the name, as in C#. */
+const HASH = /[#＃](?=.)/;
 const WKT_POINT = /^POINT ?Z? ?\( ?(\S+) ([^\s)]+)/i;
 const DECIMAL = /^[+-]?\d+(?:\.\d+)?(?:e[+-]?\d+)?$/i;
 const ACCOUNTING_NEGATIVE = /^(?:\(([\d.]+)\)|([\d.]+)-)$/;
 /** Raindrop's name for being in no folder. */
 const NO_FOLDER = 'Unsorted';
 
-export const cellOf = (label: string, value: string): Cell => ({ heading: headingOf(label), value: value.trim() });
+/** Far past what any field keeps, and short enough to take apart. */
+const LONGEST_VALUE = 10 * LIMITS.details;
+
+export const cellOf = (label: string, value: string): Cell => ({
+  heading: headingOf(label),
+  value: value.trim().slice(0, LONGEST_VALUE),
+});
 
 export const wholeLink = (value: string): string | undefined => (WHOLE_LINK.test(value) ? value : undefined);
 
@@ -89,7 +100,9 @@ class Cells {
 }
 
 const asIs = (value: string): string => value;
-const tagsIn = (value: string): string[] => (/^[#＃]/.test(value) ? value.split(/[#＃,、]/) : splitNames(value));
+const tagsIn = (value: string): string[] => splitNames(value, (name) => name.split(HASH));
+const videoLink = (id: string): string | undefined =>
+  VIDEO_ID.test(id) ? `https://www.youtube.com/watch?v=${id}` : undefined;
 
 function takePoint(cells: Cells): Point | undefined {
   const [lat, lng] = [cells.peek('lat')[0], cells.peek('lng')[0]];
@@ -99,17 +112,34 @@ function takePoint(cells: Cells): Point | undefined {
 }
 
 function takeAddress(cells: Cells): string | undefined {
-  if (cells.peek('address').length + cells.peek('city').length === 0) return cells.take('location', asIs);
-  const whole = cells.peek('address')[0] ?? '';
-  const parts = cells.takeAll('address', 'city', 'region');
-  return parts.filter((part) => part === whole || !whole.includes(part)).join(', ');
+  const lacks = (column: Column): boolean => cells.peek(column).length === 0;
+  const street = lacks('address') ? [cells.take('location', asIs) ?? []].flat() : cells.takeAll('address');
+  if (street.length === 0 && lacks('city')) return cells.take('area', asIs);
+  return joinAddress({
+    street,
+    city: cells.takeAll('city'),
+    region: cells.takeAll('region'),
+    postcode: cells.takeAll('postcode'),
+    country: cells.takeAll('country'),
+  });
+}
+
+/** The days on which it is closed are part of its hours, and keep their heading so that they are read as that. */
+function takeHours(cells: Cells): string | undefined {
+  const hours = cells.take('hours', asIs);
+  const closed = hours && cells.take('closed', asIs);
+  return closed ? `${hours}\n${/[^ -~]/.test(closed) ? '定休日' : 'Closed'}: ${closed}` : hours;
 }
 
 /** What a row of labelled values says, and the cells that have no place in an entry. */
 export function readRow(row: Cell[]): { raw: RawEntry; unused: Cell[] } {
   const cells = new Cells(row);
   const links = cells.peek('url');
-  const url = cells.take('url', linkIn) ?? cells.take('location', wholeLink) ?? cells.take('address', wholeLink);
+  const url =
+    cells.take('url', linkIn) ??
+    cells.take('location', wholeLink) ??
+    cells.take('address', wholeLink) ??
+    cells.take('videoId', videoLink);
   const point = takePoint(cells);
   const precision = cells.take('precision', (value) => PRECISIONS.find((known) => known === value.toLowerCase()));
   // Beside its website, a place can have a map link in a column of its own.
@@ -123,19 +153,31 @@ export function readRow(row: Cell[]): { raw: RawEntry; unused: Cell[] } {
     badCoordinates:
       !point && cells.peek('lat').length + cells.peek('lng').length + cells.peek('coordinates').length > 0,
     address: takeAddress(cells),
+    hours: takeHours(cells),
     note: cells.takeAll('note').join('\n\n'),
     description: cells.takeAll('description').join('\n\n'),
     details: cells.takeAll('details').join('\n\n'),
     tags: cells.takeAll('tags').flatMap(tagsIn),
     lists: [
-      ...cells.takeAll('lists').flatMap(splitNames),
+      ...cells.takeAll('lists').flatMap((names) => splitNames(names)),
       ...cells.takeAll('folder').flatMap((path) => (path === NO_FOLDER ? [] : path.split('/'))),
     ],
     genre: cells.take('genre', asIs),
     savedAt: cells.take('savedAt', readInstant),
     eventDate: cells.take('eventDate', readDay),
+    visits: cells.take('visits', readVisits),
     toVisit: cells.take('toVisit', (value) => (YES.test(value) ? true : NO.test(value) ? false : undefined)),
     imageUrl: cells.take('imageUrl', (value) => wholeLink(value) ?? extractLinks(value)[0]),
   };
   return { raw, unused: [...cells.unused] };
+}
+
+/** The entry with whatever else its row says among its details, each value under its heading. */
+export function withDetails(raw: RawEntry, unused: Cell[]): RawEntry {
+  let details = raw.details ?? '';
+  for (const { heading, value } of unused) {
+    if (details.length > LONGEST_VALUE) break;
+    details += `${details && '\n'}${heading.label && `${heading.label}: `}${value}`;
+  }
+  return { ...raw, details };
 }

@@ -15,9 +15,14 @@ async function removeUnusedGenres(tx: Db, ids: readonly string[]): Promise<void>
 
 /**
  * Takes back what an import added to the user's items, and removes the items that it made, but for those that the user
- * has since made their own.
+ * has since made their own. `takeBackFirst` removes whatever else it made that would hold those items, such as a trip.
  */
-export function offerImportUndo(core: Core, changes: readonly Change[], genreIds: readonly string[]): Undo<number> {
+export function offerImportUndo(
+  core: Core,
+  changes: readonly Change[],
+  genreIds: readonly string[],
+  takeBackFirst?: (later: Transaction) => Promise<void>,
+): Undo<number> {
   const added = changes.flatMap(({ before, after }) => (before.length === 0 ? after : []));
   const merged = changes.filter(({ before }) => before.length > 0);
   const imported = new Set(added.flatMap(idsOf));
@@ -31,6 +36,7 @@ export function offerImportUndo(core: Core, changes: readonly Change[], genreIds
     core,
     { items: itemsOfChanges(merged), lastsUntilNext: 'import', onMerge },
     async (transaction, task) => {
+      await takeBackFirst?.(transaction);
       for (const part of partings) await part(transaction);
       const advance = task.progress(changes.length);
       let kept = 0;

@@ -68,8 +68,12 @@ async function delivered(send: (delivery: Delivery) => Promise<unknown>) {
   return new Uint8Array(Buffer.concat(pieces));
 }
 
-export const exported = (device: Device, format: ExportFormat, scope: ExportScope = { filter: {} }) =>
-  delivered((delivery) => device.api.exportItems({ scope, format, name: 'Saved' }, delivery, UNWATCHED));
+export const exported = (
+  device: Device,
+  format: ExportFormat,
+  scope: ExportScope = { filter: {} },
+  includes = { notes: true, visits: true },
+) => delivered((delivery) => device.api.exportItems({ scope, format, name: 'Saved', includes }, delivery, UNWATCHED));
 
 export const backupOf = (device: Device, watcher = UNWATCHED) =>
   delivered((delivery) => device.api.backUp(delivery, watcher));

@@ -1,7 +1,7 @@
 import { readInstant } from '../dates';
 import type { RawEntry } from '../raw-entry';
 import type { Intake } from '../intake';
-import { refuseIfTooDeep } from '../reading';
+import { refuseIfTooDeep } from '../limits';
 import { listOf, objectOf, stringOf, type JsonObject } from './json-value';
 
 /** Chrome counts microseconds from 1601, and Firefox from 1970. */

@@ -1,17 +1,15 @@
 import { decodeHTML, decodeHTMLAttribute } from 'entities/decode';
-import { Parser } from 'htmlparser2';
 import { WRAPPER_MARK } from '../../own-files';
 import type { Intake } from '../intake';
-import { refuseIfTooDeep } from '../reading';
 import { cellOf, readRow } from '../row';
-import { MARKUP_STEP } from './xml';
+import { readMarkup } from './markup';
 
 /** Where browsers put a bookmark that the user did not file. */
 const BUILT_IN_FOLDER =
   /^((other|mobile|unsorted) (bookmarks|favou?rites)|bookmarks( menu| bar)?|favou?rites( bar)?|unlabeled|unsorted|(その他の|モバイルの)?ブックマーク ?(メニュー|バー)?|お気に入り)$/i;
 const OWN_FIELD = 'data-';
 /** By HTML's own rules, a `<title>` or `<script>` left unescaped in a note would swallow the rest of the file. */
-const PLAIN_TAGS = { xmlMode: true, lowerCaseTags: true, lowerCaseAttributeNames: true, decodeEntities: false };
+const PLAIN_TAGS = { xmlMode: true, decodeEntities: false, containers: new Set(['dl', 'h3', 'a']) };
 
 interface Tag {
   attributes: Record<string, string>;
@@ -32,7 +30,7 @@ function addBookmark({ attributes, text }: Tag, note: string, folders: string[],
       .filter((name) => name.startsWith(OWN_FIELD))
       .map((name) => cellOf(name.slice(OWN_FIELD.length), valueOf(name))),
   ]);
-  const lists = [...folders, ...(raw.lists ?? [])];
+  const lists = [...folders.filter(Boolean), ...(raw.lists ?? [])];
   // A bookmark must have a link, so an item with none was exported with a map link that is not its own.
   const url = raw.itemId ? undefined : valueOf('href');
   intake.add({ ...raw, title: decodeHTML(text), url, note: decodeHTML(note), lists });
@@ -53,7 +51,8 @@ export async function readBookmarks(html: string, intake: Intake): Promise<'book
     link = note = open = undefined;
   }
 
-  const parser = new Parser(
+  await readMarkup(
+    html,
     {
       onopentag(name, attributes) {
         if (name === 'dt' || name === 'li' || name === 'hr') endBookmark();
@@ -68,7 +67,7 @@ export async function readBookmarks(html: string, intake: Intake): Promise<'book
           isPocket ||= 'time_added' in attributes;
         } else if (name === 'dl') {
           endBookmark();
-          refuseIfTooDeep(folders.push(heading ? listOf(heading) : ''));
+          folders.push(heading ? listOf(heading) : '');
           heading = undefined;
         }
       },
@@ -84,8 +83,7 @@ export async function readBookmarks(html: string, intake: Intake): Promise<'book
       onend: endBookmark,
     },
     PLAIN_TAGS,
+    intake,
   );
-  await intake.pace.inSteps(html.length, MARKUP_STEP, (start, end) => parser.write(html.slice(start, end)));
-  parser.end();
   return isPocket ? 'pocket' : 'bookmarks';
 }

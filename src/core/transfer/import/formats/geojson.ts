@@ -1,7 +1,7 @@
 import { joinNames } from '../../own-files';
 import type { Intake } from '../intake';
-import { refuseIfTooDeep } from '../reading';
-import { cellOf, readRow, type Cell } from '../row';
+import { IMPORT_LIMITS, refuseIfTooDeep, refuseIfTooMany } from '../limits';
+import { cellOf, readRow, withDetails, type Cell } from '../row';
 import { isObject, listOf, objectOf, stringOf, type JsonObject } from './json-value';
 
 /** A geometry's one position, or null if it is a shape. */
@@ -13,14 +13,25 @@ function positionOf(geometry: JsonObject): unknown[] | null {
   return point ? listOf(objectOf(point).coordinates) : null;
 }
 
-/** Takeout keeps the name and address in a nested `location`; Mapstr's tags are objects with a name. */
-function cellsOf(properties: JsonObject, depth = 0): Cell[] {
+/** How a map draws the point. */
+const STYLE = /^(?:marker-|stroke|fill|icon|style|_umap_|_storage_)/;
+/** Objects whose fields are the place's own: Takeout's `location`, and OpenStreetMap's `tags`. */
+const OWN_FIELDS = /location|coordinates|address|^tags$/i;
+
+/** Mapstr's tags are objects with a name. */
+const nameOf = (value: unknown): string =>
+  stringOf(isObject(value) ? (value.name ?? Object.values(value).map(stringOf).filter(Boolean).join(' ')) : value);
+
+/** A field of any other object is labelled by its path, as `contact.phone` is. */
+function cellsOf(properties: JsonObject, path = '', depth = 0): Cell[] {
   refuseIfTooDeep(depth);
-  return Object.keys(properties).flatMap((label) => {
-    const value = properties[label];
-    if (isObject(value)) return /location|coordinates|address|^tags$/i.test(label) ? cellsOf(value, depth + 1) : [];
-    if (!Array.isArray(value)) return cellOf(label, stringOf(value));
-    return cellOf(label, joinNames(value.map((name) => stringOf(isObject(name) ? name.name : name)).filter(Boolean)));
+  const names = Object.keys(properties);
+  refuseIfTooMany(names.length, IMPORT_LIMITS.valuesInEntry);
+  return names.flatMap((name) => {
+    const [label, value] = [path + name, properties[name]];
+    if (STYLE.test(label)) return [];
+    if (isObject(value)) return cellsOf(value, OWN_FIELDS.test(label) ? path : `${label.slice(0, 100)}.`, depth + 1);
+    return cellOf(label, Array.isArray(value) ? joinNames(value.map(nameOf).filter(Boolean)) : stringOf(value));
   });
 }
 
@@ -33,13 +44,15 @@ function addFeature(feature: JsonObject, intake: Intake): void {
   // Takeout's `Comment` is its own remark that it knows no position, for which it writes [0, 0].
   const { Comment, ...takeout } = properties;
   const isPlaced = position?.some((degrees) => Number(degrees) !== 0);
-  const { raw } = readRow([
+  const { raw, unused } = readRow([
     cellOf('latitude', isPlaced ? stringOf(position?.[1]) : ''),
     cellOf('longitude', isPlaced ? stringOf(position?.[0]) : ''),
     ...cellsOf(isTakeout(properties) ? takeout : properties),
   ]);
   if (!position) return intake.skip('not-a-point', raw.title);
-  intake.add({ ...raw, shopName: raw.shopName ?? stringOf(objectOf(properties.location).name) });
+  // Takeout's other fields are its own bookkeeping.
+  const extra = isTakeout(properties) ? [] : unused;
+  intake.add({ ...withDetails(raw, extra), shopName: raw.shopName ?? stringOf(objectOf(properties.location).name) });
 }
 
 /** The features of a collection, of a list or of one feature; null if the value is not GeoJSON. */

@@ -22,10 +22,7 @@ function addWaypoint(waypoint: XmlElement, intake: Intake): void {
 }
 
 export async function readGpx(text: string, intake: Intake): Promise<'gpx'> {
-  const root = await readXml(text, intake.pace);
-  await intake.pace.each(root.children, (child) => {
-    if (child.name === 'wpt') addWaypoint(child, intake);
-    if (child.name === 'rte' || child.name === 'trk') intake.skip('not-a-point', textOf(child, 'name'));
-  });
+  const skip = (shape: XmlElement): void => intake.skip('not-a-point', textOf(shape, 'name'));
+  await readXml(text, { wpt: (waypoint) => addWaypoint(waypoint, intake), rte: skip, trk: skip }, intake);
   return 'gpx';
 }

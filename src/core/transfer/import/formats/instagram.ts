@@ -3,12 +3,11 @@ import { LIMITS } from '../../../model';
 import { oneLine, shorten } from '../../../text/tidy';
 import { readInstant } from '../dates';
 import type { Intake } from '../intake';
-import { refuseIfTooDeep } from '../reading';
+import { refuseIfTooDeep } from '../limits';
+import type { RawEntry } from '../raw-entry';
 import { listOf, objectOf, stringOf, type JsonObject } from './json-value';
 
-const POST = /https:\/\/(?:www\.)?instagram\.com\/(?:[\w.]{1,30}\/)?(?:p|reels?|tv)\/[\w-]+\/?/;
-const POST_LINK = new RegExp(`^${POST.source}`);
-const POST_ANCHOR = new RegExp(`href="(${POST.source})`, 'g');
+export const POST = /^https:\/\/(?:www\.)?instagram\.com\/(?:[\w.]{1,30}\/)?(?:p|reels?|tv)\/[\w-]+/;
 const ESCAPED_BYTES = /^[^\u0100-\uffff]*$/;
 
 /** The export writes each byte of UTF-8 as if it were a character. */
@@ -23,6 +22,13 @@ function repaired(value: unknown): string {
     return text;
   }
 }
+
+/** A post is titled by its caption, or until its page is read by its account. */
+export const postEntry = (caption: string, account = ''): RawEntry => ({
+  title: shorten(oneLine(caption.slice(0, LIMITS.description)), LIMITS.title) || account,
+  titleIsAccount: !caption,
+  description: caption,
+});
 
 const timeOf = (fields: JsonObject[]): number | undefined =>
   readInstant(stringOf(fields.find((field) => field.timestamp)?.timestamp));
@@ -58,12 +64,11 @@ function ownerIn(fields: JsonObject[], depth: number): string | undefined {
 async function readBlock(block: JsonObject, lists: string[], depth: number, intake: Intake): Promise<void> {
   refuseIfTooDeep(depth);
   const fields = listOf(block.label_values ?? block.dict).map(objectOf);
-  const url = fields.map((field) => stringOf(field.href ?? field.value)).find((link) => POST_LINK.test(link));
+  const url = fields.map((field) => stringOf(field.href ?? field.value)).find((link) => POST.test(link));
   const texts = fields.filter((field) => field.value && field.value !== url && !field.href);
   if (url) {
     const caption = repaired((texts.find(({ label }) => label === 'Caption') ?? texts[0])?.value).trim();
-    const title = shorten(oneLine(caption), LIMITS.title) || ownerIn(fields, depth);
-    intake.add({ title, titleIsAccount: !caption, url, description: caption, lists, savedAt: timeOf([block]) });
+    intake.add({ ...postEntry(caption, caption ? '' : ownerIn(fields, depth)), url, lists, savedAt: timeOf([block]) });
     return intake.pace.yieldToUi();
   }
   const within = depth === 0 ? [repaired(texts[0]?.value)] : lists;
@@ -79,11 +84,4 @@ export async function readInstagram(json: unknown, intake: Intake): Promise<'ins
   if (first.label_values) for (const row of rows) await readBlock(objectOf(row), [], 0, intake);
   else await readRows(rows, intake);
   return 'instagram';
-}
-
-/** The export's default form is a web page, whose layout changes too often to read more than its links. */
-export async function readInstagramPage(html: string, intake: Intake): Promise<'instagram' | null> {
-  const before = intake.rows;
-  await intake.pace.each(html.matchAll(POST_ANCHOR), ([, url]) => intake.add({ url }));
-  return intake.rows > before ? 'instagram' : null;
 }

@@ -2,7 +2,7 @@ import { LIMITS } from '../../../model';
 import { WRAPPER_MARK } from '../../own-files';
 import { MOST_COLUMNS } from '../columns';
 import type { Intake } from '../intake';
-import { cellOf, readRow, type Cell } from '../row';
+import { cellOf, readRow, withDetails, type Cell } from '../row';
 import { plainText } from './html-text';
 import { childOf, readXml, textOf, type XmlElement } from './xml';
 
@@ -27,42 +27,50 @@ function addPlacemark(placemark: XmlElement, lists: string[], intake: Intake): v
   if (!point && placemark.children.some((child) => SHAPES.has(child.name))) return intake.skip('not-a-point', name);
   const [lng = '', lat = ''] = textOf(point, 'coordinates').split(/\s*,\s*|\s+/, 2);
   const note = plainText(textOf(placemark, 'description'));
-  const { raw } = readRow([
+  // My Maps repeats a layer's columns in the description.
+  const isInNote = ({ value }: Cell): boolean => note.slice(0, LIMITS.description).includes(value);
+  const { raw, unused } = readRow([
     cellOf('title', name),
     cellOf('address', textOf(placemark, 'address')),
     cellOf('latitude', lat),
     cellOf('longitude', lng),
     cellOf('note', note),
     cellOf('time', textOf(childOf(placemark, 'timestamp'), 'when')),
-    // My Maps repeats a layer's columns in the description.
     ...dataOf(childOf(placemark, 'extendeddata'))
       .slice(0, MOST_COLUMNS)
-      .filter(({ heading, value }) => heading.column !== 'note' || !note.slice(0, LIMITS.description).includes(value)),
+      .filter((cell) => cell.heading.column !== 'note' || !isInNote(cell)),
     cellOf('link', childOf(placemark, 'link')?.attributes.href ?? ''),
   ]);
-  intake.add({ ...raw, lists: [...lists, ...(raw.lists ?? [])] });
+  const extra = unused.filter((cell) => !isInNote(cell) || !note.includes(cell.heading.label));
+  intake.add({ ...withDetails(raw, extra), lists: [...lists, ...(raw.lists ?? [])] });
 }
 
 /** Folders are lists. So is the document, for a place that is in no folder. */
-async function addContents(parent: XmlElement, folders: string[], document: string[], intake: Intake): Promise<void> {
-  const lists = folders.length > 0 ? folders : document;
-  await intake.pace.each(parent.children, (child) => {
-    if (child.name === 'placemark') addPlacemark(child, lists, intake);
-    if (child.name !== 'networklink') return;
-    // A relative address is another file of the same KMZ, which is read in its turn.
-    const href = textOf(childOf(child, 'link') ?? childOf(child, 'url'), 'href');
-    if (/^https?:/i.test(href)) intake.skip('online-map', textOf(child, 'name') || href);
-  });
-  for (const child of parent.children) {
-    if (child.name !== 'folder' && child.name !== 'document') continue;
-    const name = textOf(child, 'name').replace(/\.(km[lz]|csv|xlsx|gpx)$/i, '');
-    if (child.name === 'folder') await addContents(child, [...folders, name], document, intake);
-    else await addContents(child, folders, child.attributes.id === WRAPPER_MARK ? [] : [name], intake);
-  }
+function listsOf(ancestors: readonly XmlElement[]): string[] {
+  const folders = ancestors.filter(({ name }) => name === 'folder');
+  const document = ancestors.filter(({ name }) => name === 'document').slice(-1);
+  return (folders.length > 0 ? folders : document)
+    .filter(({ attributes }) => attributes.id !== WRAPPER_MARK)
+    .map(({ text }) => text);
 }
 
 export async function readKml(text: string, intake: Intake): Promise<'kml'> {
-  const root = await readXml(text, intake.pace);
-  await addContents(root.name === 'kml' ? root : { ...root, children: [root] }, [], [], intake);
+  await readXml(
+    text,
+    {
+      placemark: (placemark, ancestors) => addPlacemark(placemark, listsOf(ancestors), intake),
+      // A folder's name is kept as its text, for the placemarks that follow.
+      name(name, ancestors) {
+        const parent = ancestors.at(-1);
+        if (parent) parent.text ||= name.text.trim().replace(/\.(km[lz]|csv|xlsx|gpx)$/i, '');
+      },
+      networklink(link) {
+        // A relative address is another file of the same KMZ, which is read in its turn.
+        const href = textOf(childOf(link, 'link') ?? childOf(link, 'url'), 'href');
+        if (/^https?:/i.test(href)) intake.skip('online-map', textOf(link, 'name') || href);
+      },
+    },
+    intake,
+  );
   return 'kml';
 }

@@ -1,8 +1,11 @@
 import { extractLinks } from '../../../links/extract';
 import { unguardFormula } from '../../own-files';
 import type { Intake } from '../intake';
+import { countIn } from '../limits';
 
 const BARE_LINK = /^(?:www\.[a-z\d.-]+|(?:[a-z\d-]{1,63}\.){1,6}[a-z]{2,24}(?=\/))\S*$/i;
+/** A redirect or an archive's link holds another. */
+const LINKS_IN_LINK = 2;
 const BULLET = /^(?:[-*•・]|\d{1,4}[.)])\s+/;
 const EDGE = /[\s"<>[\]|,;:：\-–—]/;
 
@@ -19,6 +22,7 @@ function titleBeside(link: string, line: string): string {
 /** Any text with links in it. Null if there are none. */
 export async function readLinkList(text: string, intake: Intake): Promise<'links' | null> {
   if (!/https?:\/\/|^www\./im.test(text)) return null;
+  intake.expect(Math.floor(countIn(text, '://') / LINKS_IN_LINK));
   await intake.pace.each(text.matchAll(/\S.*/g), ([written]) => {
     const line = written.trim();
     if (BARE_LINK.test(line)) return intake.add({ url: `https://${line}` });

@@ -1,9 +1,8 @@
-import { Parser } from 'htmlparser2';
-import type { Pace } from '../../../pace';
-import { badFile, refuseIfTooDeep } from '../reading';
+import type { Intake } from '../intake';
+import { IMPORT_LIMITS, refuseIfTooMany } from '../limits';
+import { badFile } from '../reading';
 import { cellOf, type Cell } from '../row';
-
-export const MARKUP_STEP = 8192;
+import { readMarkup } from './markup';
 
 export interface XmlElement {
   /** In lower case, with no namespace prefix. */
@@ -13,8 +12,13 @@ export interface XmlElement {
   children: XmlElement[];
 }
 
+/** By an element's name, what to do with it once it is whole. Its ancestors, the outermost first, hold nothing. */
+export type XmlReaders = Record<string, (element: XmlElement, ancestors: readonly XmlElement[]) => void>;
+
 /** Elements whose contents are bulky and of no use. */
-const HOLLOW = new Set(['trkseg', 'rtept', 'linestring', 'polygon', 'track', 'style', 'stylemap']);
+const HOLLOW = new Set(['linestring', 'polygon', 'track']);
+/** Elements that are of no use at all. */
+const IGNORED = new Set(['trkseg', 'rtept', 'style', 'stylemap']);
 /** Elements that some apps fill with unescaped HTML. */
 const PROSE = new Set(['description', 'desc']);
 
@@ -28,38 +32,49 @@ export const textOf = (parent: XmlElement | undefined, name: string): string =>
 export const leavesOf = (parent: XmlElement | undefined): Cell[] =>
   parent?.children.flatMap((child) => (child.children.length ? leavesOf(child) : cellOf(child.name, child.text))) ?? [];
 
-/** The document's root element. The parser expands no entities beyond XML's own, and fetches nothing. */
-export async function readXml(text: string, pace: Pace): Promise<XmlElement> {
-  const document: XmlElement = { name: '', attributes: {}, text: '', children: [] };
-  const open = [document];
-  let current = document;
-  let ignoredDepth = 0;
-  const parser = new Parser(
+/** Hands each wanted element to its reader, and keeps nothing else, so that a document of any length takes little memory. */
+export async function readXml(text: string, readers: XmlReaders, intake: Intake): Promise<void> {
+  const open: XmlElement[] = [];
+  /** The wanted element that is being read, and how many values it holds so far. */
+  let wanted: XmlElement | undefined;
+  let values = 0;
+  let hasRoot = false;
+
+  const leftOpen = await readMarkup(
+    text,
     {
-      onopentag(tag, attributes) {
-        refuseIfTooDeep(open.length + ignoredDepth);
-        if (PROSE.has(current.name)) current.text += `<${tag}>`;
-        if (PROSE.has(current.name) || HOLLOW.has(current.name)) return void ignoredDepth++;
+      onopentag(tag, attributes, depth) {
+        hasRoot = true;
+        const parent = open.at(-1);
+        if (parent && wanted && PROSE.has(parent.name)) parent.text += `<${tag}>`;
+        if (parent && (depth > open.length + 1 || PROSE.has(parent.name) || HOLLOW.has(parent.name))) return;
         const element = { name: tag.slice(tag.indexOf(':') + 1), attributes, text: '', children: [] };
-        current.children.push(element);
-        open.push((current = element));
+        if (IGNORED.has(element.name)) return;
+        open.push(element);
+        if (wanted) {
+          refuseIfTooMany((values += 1 + Object.keys(attributes).length), IMPORT_LIMITS.valuesInEntry);
+          parent?.children.push(element);
+        } else if (Object.hasOwn(readers, element.name)) [wanted, values] = [element, 0];
       },
       ontext(piece) {
-        if (current.children.length === 0) current.text += piece;
+        const current = wanted && open.at(-1);
+        if (current?.children.length === 0) current.text += piece;
       },
-      onclosetag() {
-        if (ignoredDepth > 0) return void ignoredDepth--;
-        open.pop();
-        current = open[open.length - 1] ?? document;
+      onclosetag(tag, depth) {
+        const current = open.at(-1);
+        if (depth > open.length) {
+          if (wanted && current && PROSE.has(current.name)) current.text += `</${tag}>`;
+        } else if (open.pop() === wanted && wanted) {
+          readers[wanted.name]?.(wanted, open);
+          wanted = undefined;
+        }
       },
       onprocessinginstruction(_name, declaration) {
         if (/!ENTITY/i.test(declaration)) throw badFile({ problem: 'xml-entities' });
       },
     },
-    { xmlMode: true, lowerCaseTags: true, lowerCaseAttributeNames: true },
+    { xmlMode: true },
+    intake,
   );
-  await pace.inSteps(text.length, MARKUP_STEP, (start, end) => parser.write(text.slice(start, end)));
-  const [root] = document.children;
-  if (!root || open.length > 1) throw badFile({ problem: 'damaged' });
-  return root;
+  if (!hasRoot || leftOpen > 0) throw badFile({ problem: 'damaged' });
 }

@@ -1,7 +1,9 @@
 import { TextDecoder } from '@exodus/bytes/encoding.js';
 import { readBytes, refuseIfTooLarge } from '../bytes';
 import type { Pace } from '../../../pace';
-import { IMPORT_LIMITS, badFile, type ImportFile } from '../reading';
+import { detectEncoding } from '../../../text/decode';
+import { IMPORT_LIMITS } from '../limits';
+import { badFile, type ImportFile } from '../reading';
 
 /** A file in a zip. Its path is only ever compared and shown. */
 export interface Member {
@@ -68,22 +70,28 @@ function widen(member: Member, extra: DataView): Member {
   return member;
 }
 
-/** Japanese Windows writes names in Shift_JIS, and macOS writes kana and accents decomposed. */
-function pathOf(name: Uint8Array, flags: number): string {
-  const path = utf8.decode(name);
-  const isLegacy = !(flags & UTF8_FLAG) && path.includes('\ufffd');
-  return (isLegacy ? new TextDecoder('shift_jis').decode(name) : path).normalize('NFC').replace(/\\/g, '/');
+/** Enough names to tell their encoding. */
+const NAMES_EXAMINED = 200;
+
+/** Windows writes names in its own language's encoding, with no word of which. One name is too short to tell by. */
+function legacyDecoder(names: Uint8Array[]): InstanceType<typeof TextDecoder> {
+  const sample = names.flatMap((name) => [...name.subarray(0, 500), 10]);
+  return new TextDecoder(detectEncoding(Uint8Array.from(sample)));
 }
 
+/** macOS writes kana and accents decomposed. */
+const tidyPath = (path: string): string => path.normalize('NFC').replace(/\\/g, '/');
+
 /** Lists a zip from the directory at its end, so that the files themselves need not be read. */
-export async function listZip(file: ImportFile, pace: Pace): Promise<Member[]> {
+export async function listZip(file: ImportFile, pace: Pace, filesBefore = 0): Promise<Member[]> {
   const { count, length, offset } = await locate(file);
-  if (count > IMPORT_LIMITS.filesInZip || length > IMPORT_LIMITS.fileBytes) {
+  if (filesBefore + count > IMPORT_LIMITS.filesInZip || length > IMPORT_LIMITS.directoryBytes) {
     throw badFile({ problem: 'too-many-files', limit: IMPORT_LIMITS.filesInZip });
   }
   const bytes = await readBytes(file, offset, length);
   const view = viewOf(bytes);
   const members: Member[] = [];
+  const legacy: { member: Member; from: number; to: number }[] = [];
   let at = 0;
   await pace.inSteps(count, 1, () => {
     if (at + HEADER.size > length || view.getUint32(at, true) !== HEADER.signature) throw damaged();
@@ -92,7 +100,7 @@ export async function listZip(file: ImportFile, pace: Pace): Promise<Member[]> {
     const commentAt = extraAt + view.getUint16(at + 30, true);
     if (commentAt > length) throw damaged();
     const member = {
-      path: pathOf(bytes.subarray(at + HEADER.size, extraAt), flags),
+      path: tidyPath(utf8.decode(bytes.subarray(at + HEADER.size, extraAt))),
       isEncrypted: (flags & 1) === 1,
       method: view.getUint16(at + 10, true),
       crc: view.getUint32(at + 16, true),
@@ -100,8 +108,13 @@ export async function listZip(file: ImportFile, pace: Pace): Promise<Member[]> {
       size: view.getUint32(at + 24, true),
       headerOffset: view.getUint32(at + 42, true),
     };
+    if (!(flags & UTF8_FLAG) && member.path.includes('\ufffd'))
+      legacy.push({ member, from: at + HEADER.size, to: extraAt });
     members.push(widen(member, viewOf(bytes.subarray(extraAt, commentAt))));
     at = commentAt + view.getUint16(at + 32, true);
   });
+  if (legacy.length === 0) return members;
+  const decoder = legacyDecoder(legacy.slice(0, NAMES_EXAMINED).map(({ from, to }) => bytes.subarray(from, to)));
+  await pace.each(legacy, ({ member, from, to }) => (member.path = tidyPath(decoder.decode(bytes.subarray(from, to)))));
   return members;
 }

@@ -1,3 +1,4 @@
+import { createMultibyteEncoder } from '@exodus/bytes/multi-byte.js';
 import { expect, it } from 'vitest';
 import { readImport, type ImportReading } from '..';
 import { attempt, collectionOf, entriesIn, feature, kmlOf, placemark, read, zipOf } from '../../testing/files';
@@ -43,6 +44,33 @@ it('joins a Takeout’s stars, lists and maps, and leaves the rest unread', asyn
   expect(bytesRead).toBeLessThan(100_000);
 });
 
+it('reads a Takeout’s lists and playlists in any language, and names the sheets that it leaves', async () => {
+  const { entries, skipped, tables } = await read(
+    zipOf({
+      'Takeout/Tallennetut/Meri.csv': 'Nimi,Muistiinpano,Osoite\nSatama,Illalla,https://example.com/a',
+      'Takeout/Tallennetut/Kesä.csv': 'Nimi,Muistiinpano,Osoite\nRanta,,https://example.com/b',
+      'Takeout/YouTube ja YouTube Music/soittolistat/Leipä.csv':
+        'Videon tunnus,Aika\nabcdefghij1,2024-06-01T00:00:00+00:00',
+      'Takeout/YouTube ja YouTube Music/tilaukset/tilaukset.csv':
+        'Tunnus,Osoite,Nimi\nUC1,https://example.com/c,Kanava',
+    }),
+  );
+  expect(entries).toMatchObject([
+    { title: 'Satama', note: 'Illalla', lists: ['Meri'] },
+    { title: 'Ranta', lists: ['Kesä'] },
+    { url: 'https://www.youtube.com/watch?v=abcdefghij1', lists: ['Leipä'] },
+  ]);
+  expect(skipped).toEqual([{ reason: 'other-file', count: 1, examples: ['tilaukset.csv'] }]);
+  expect(tables.map(({ names }) => names)).toEqual([['Meri.csv', 'Kesä.csv'], ['Leipä.csv']]);
+});
+
+it('reads names that Japanese Windows wrote', async () => {
+  const name = createMultibyteEncoder('shift_jis')('行きたい場所');
+  const zip = Buffer.from(zipOf({ [`${'x'.repeat(name.length)}.csv`]: LIST }));
+  for (let at; (at = zip.indexOf('x'.repeat(name.length))) >= 0;) zip.set(name, at);
+  expect(await entriesIn(zip)).toMatchObject([{ lists: ['行きたい場所'] }]);
+});
+
 it('reads Instagram’s saves, and not its likes', async () => {
   const posts = (code: string) =>
     JSON.stringify([{ label_values: [{ href: `https://www.instagram.com/p/${code}/` }] }]);
@@ -73,7 +101,7 @@ const nested = (depth: number): Uint8Array => zipOf(depth === 1 ? { 'a.kml': KML
 
 it.each([
   ['backup', zipOf({ 'backup.json': '{}', 'a.kml': KML })],
-  ['workbook', zipOf({ 'xl/workbook.xml': '<workbook/>' })],
+  ['workbook', zipOf({ 'Index/Document.iwa': 'x' })],
   ['unknown-kind', zipOf({ 'photo.jpg': 'x' })],
   ['too-deep', nested(4)],
   ['damaged', nested(1).slice(0, -30)],
