@@ -20,7 +20,7 @@ const LABEL_END = /^[^\p{L}\p{N}[【(（〔]*/u;
 /** Signs of a post about several places, any of which the hours may belong to. */
 const ROUND_UP = [
   /[\d０-９]+ ?選|\b(?:top|best) ?\d+\b/i,
-  /^\W{0,3}(?:[②❷]|2[.)️](?!\d)|２[．）])/mu,
+  /^\W{0,3}(?:[②❷]|2(?:[.)]|\ufe0f)(?!\d)|２[．）])/mu,
   /住所[^]*住所|〒[^]*〒|\baddress\b[^]*\baddress\b/i,
 ];
 
@@ -53,7 +53,11 @@ function isUnlabelledStart(lines: string[], at: number): boolean {
   const near = lines.slice(Math.max(0, at - 2), at + 3).join('\n');
   const days = tokens.flatMap((token) => (token.kind === 'day' ? token.weekdays : []));
   const isByAddress = !has(tokens, 'word') && PLACE_SIGN.test(near);
-  return (days.length > 1 || isByAddress) && !has(tokensOf(near), 'date');
+  return (
+    (days.length > 1 || isByAddress) &&
+    readHours(line)?.week.some((spans) => spans?.length) === true &&
+    !has(tokensOf(near), 'date')
+  );
 }
 
 interface Block {

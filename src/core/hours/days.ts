@@ -29,7 +29,7 @@ function isWithin([first, last]: DateRange, day: Day): boolean {
   return first <= last ? first <= date && date <= last : first <= date || date <= last;
 }
 
-const covers = ({ weekdays, nth, dates }: Exception, date: CalendarDay): boolean =>
+export const covers = ({ weekdays, nth, dates }: Exception, date: CalendarDay): boolean =>
   weekdays.includes(date.weekday) &&
   (!nth || nth.includes(date.nth) || (date.isLast && nth.includes(-1))) &&
   (!dates || isWithin(dates, date.day));

@@ -2,6 +2,7 @@
 import type { Language } from '../language';
 import { groupBy } from '../lists';
 import { EVERY_DAY } from './model';
+import { runsOf } from './rows';
 
 /** One entry, with its values as the page wrote them. Those that it left out are empty. */
 export interface Specification {
@@ -44,11 +45,7 @@ function spanText(entry: Specification, { to }: Wording): string | null {
 }
 
 function daysText(days: number[], { days: names, to, and }: Wording): string {
-  const runs: number[][] = [];
-  for (const day of days) {
-    if (day !== HOLIDAY && runs.at(-1)?.at(-1) === day - 1) runs.at(-1)?.push(day);
-    else runs.push([day]);
-  }
+  const runs = [...runsOf(days.filter((day) => day !== HOLIDAY)), ...(days.includes(HOLIDAY) ? [[HOLIDAY]] : [])];
   return runs
     .map((run) => run.map((day) => names[day]))
     .map((run) => (run.length > 2 ? `${run[0]}${to}${run.at(-1)}` : run.join(and)))
@@ -77,11 +74,16 @@ function linesOf(entries: Specification[], dates: string, wording: Wording): str
   });
 }
 
-/** Empty if the entries never open, as where a site's template was left blank, or name a day that is not understood. */
-export function textOfSpecifications(entries: Specification[], language: Language): string {
+/**
+ * The ordinary week, then any dates with hours of their own. `written` stands in for the week if the entries never open,
+ * as where a site's template was left blank, or if they name a day that is not understood.
+ */
+export function textOfSpecifications(entries: Specification[], language: Language, written = ''): string {
   const wording = WORDING[language];
-  if (entries.every((entry) => !spanText(entry, wording)) || entries.flatMap(daysOf).includes(-1)) return '';
-  return [...groupBy(entries, (entry) => datesText(entry, wording))]
-    .flatMap(([dates, group]) => linesOf(group, dates, wording))
-    .join('\n');
+  if (entries.flatMap(daysOf).includes(-1)) return written;
+  const byDates = groupBy(entries, (entry) => datesText(entry, wording));
+  const ordinary = byDates.get('') ?? [];
+  const week = ordinary.some((entry) => spanText(entry, wording)) ? linesOf(ordinary, '', wording) : [written];
+  const dated = [...byDates].flatMap(([dates, group]) => (dates ? linesOf(group, dates, wording) : []));
+  return [...week, ...dated].filter(Boolean).join('\n');
 }

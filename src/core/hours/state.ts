@@ -1,12 +1,13 @@
 /** Whether a place is open at a given moment. */
-import type { Day, Instant } from '../model';
+import type { Instant } from '../model';
 import { calendarDay, spansOf } from './days';
 import { HOUR, MIDNIGHT, type Hours } from './model';
 import { wallClock, type WallClock } from './zone';
 
 /** A time on the place's own clock. */
 export interface Moment {
-  day: Day;
+  /** Monday is 0. */
+  weekday: number;
   /** From that day's midnight, and under 24 hours. */
   minute: number;
   /** From now. */
@@ -65,6 +66,6 @@ export function openState(hours: Hours | null, zone: string, now: Instant): Open
   const [daysAway, minutesAway] = [Math.floor(change / MIDNIGHT), change - clock.minute];
   return {
     kind: !open ? 'closed' : minutesAway <= SOON ? 'closesSoon' : 'open',
-    until: { day: calendarDay(clock.today.day, daysAway).day, minute: change % MIDNIGHT, minutesAway, daysAway },
+    until: { weekday: (clock.today.weekday + daysAway) % 7, minute: change % MIDNIGHT, minutesAway, daysAway },
   };
 }

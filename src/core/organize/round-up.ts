@@ -1,6 +1,6 @@
 import { transact, type Core } from '../core';
 import { withEdits, type ItemEdits } from '../library/edits';
-import { userStamp, withFields, withPin, withPlace, withSuggestions } from '../library/fields';
+import { stamped, userStamp, withFields, withPin, withPlace, withSuggestions } from '../library/fields';
 import { NO_GAINS, withGains } from '../library/gains';
 import { readGenreIds } from '../library/genres';
 import { blankItem, changed, type Item, type SuggestedPlace } from '../library/item';
@@ -12,20 +12,28 @@ import { LIMITS, type Instant, type Stamp } from '../model';
 import { existing } from '../refusal';
 import { addItems, removeUntouched } from '../saving/add';
 import { shorten } from '../text/tidy';
+import { hoursOfPlace } from './hours-of-place';
 import { readItemsOfPost, unsavedPlaces } from './saved-places';
 import { withTaken } from './take';
 
 /** It is stored as the user's, who ticked the place, so that no later fetch or merge puts the post's title back. */
 const titleOf = ({ shopName, address }: SuggestedPlace): string => shorten(shopName ?? address ?? '', LIMITS.title);
 
+/** Any hours that were read from the post as a whole may be another place's, and give way. */
+function withOwnHours(item: Item, hours: string | null, at: Instant): Item {
+  const isOwn = item.stamps.hours?.by === 'user' || item.stamps.hours?.by === 'import';
+  return isOwn ? item : withFields(stamped(item, 'hours', null), { hours }, { by: 'page', at });
+}
+
 /** A place of the post as an item of its own, which shares the post's links. */
-function itemOf(post: Item, place: SuggestedPlace, id: string, at: Instant): Item {
+function itemOf(post: Item, place: SuggestedPlace, all: SuggestedPlace[], id: string, at: Instant): Item {
   const { shopName, address, area } = place;
   const stamp: Stamp = { by: 'ai', at };
   const blank: Item = { ...blankItem(id, post.links, at), tags: post.tags, aiTags: post.aiTags, aiStatus: 'done' };
   const titled = withFields(blank, { title: titleOf(place) }, { by: 'user', at });
   const stated = { name: shopName ?? undefined, address: address ?? undefined, pin: area?.pin };
-  return withPlace(withFields(titled, { genreId: post.genreId }, stamp), stated, stamp);
+  const placed = withPlace(withFields(titled, { genreId: post.genreId }, stamp), stated, stamp);
+  return withOwnHours(placed, hoursOfPlace(post, place, all), at);
 }
 
 /** The post's own item as one of its places. A title that the user wrote stays. */
@@ -48,14 +56,16 @@ export function addPlaces(
   return transact(core, 'free', async (transaction) => {
     const { tx, now } = transaction;
     const stored = existing(await readItem(tx, id));
-    const suggested = unsavedPlaces(stored.suggestions?.places ?? [], await readItemsOfPost(tx, stored));
+    const saved = await readItemsOfPost(tx, stored);
+    const suggested = unsavedPlaces(stored.suggestions?.places ?? [], saved);
+    const all = [...suggested, ...saved.flatMap(({ shopName, address }) => (shopName ? { shopName, address } : []))];
     const chosen = suggested.filter((place) => ticked.some((other) => isSamePlace(place, other)));
 
     const fields: SuggestedField[] = hasGenre(stored) ? ['tags'] : ['tags', 'genreId'];
     const post = chosen.length > 0 ? withTaken(stored, { fields }, await readGenreIds(tx), now) : stored;
     const hasPlace = [post, unsaved].some(({ shopName, address, pin }) => shopName || address || pin);
     const [own] = hasPlace ? [] : chosen;
-    const placed = own ? asPlace(post, own, unsaved, now) : post;
+    const placed = own ? withOwnHours(asPlace(post, own, unsaved, now), hoursOfPlace(post, own, all), now) : post;
     const left = storable({
       ...post.suggestions,
       places: unlessEmpty(suggested.filter((place) => !chosen.includes(place))),
@@ -63,7 +73,7 @@ export function addPlaces(
     const changes = [changed(stored, withSuggestions(placed, left, userStamp(stored, now)))];
     await writeItems(tx, changes, core.newId);
 
-    const items = chosen.filter((place) => place !== own).map((place) => itemOf(post, place, core.newId(), now));
+    const items = chosen.filter((place) => place !== own).map((place) => itemOf(post, place, all, core.newId(), now));
     const { waiting } = withGains(
       NO_GAINS,
       (await addItems(core, transaction, items, { isFree: () => false })).changes,

@@ -2,6 +2,7 @@
 import isEqual from 'fast-deep-equal';
 import { sql } from 'kysely';
 import { readAccess } from '../access/access';
+import { attempt } from '../attempts';
 import { transact, type Core } from '../core';
 import { anyOf } from '../database/bulk';
 import type { Db } from '../database/schema';
@@ -99,14 +100,16 @@ export async function readChanged(core: Core): Promise<boolean> {
   const ids = rows.map(({ id }) => id);
   if (ids.length === 0) return false;
 
-  if (await isEntitled(core)) await suggestFor(core, await readItems(core.db, ids));
-  else
-    await transact(core, 'free', ({ tx }) =>
+  const skip = (skipped: readonly string[]): Promise<unknown> =>
+    transact(core, 'free', ({ tx }) =>
       tx
         .updateTable('items')
         .set({ textChanged: 0, aiStatus: sql`iif(aiStatus = 'done', 'none', aiStatus)` })
-        .where('id', 'in', anyOf(ids))
+        .where('id', 'in', anyOf(skipped))
         .execute(),
     );
-  return ids.length === AT_ONCE;
+  const read = async (batch: readonly string[]): Promise<unknown> => suggestFor(core, await readItems(core.db, batch));
+  await ((await isEntitled(core)) ? attempt(core, 'suggest', ids, read, skip) : skip(ids));
+  // An attempt may have taken only some of them.
+  return ids.length > 1;
 }

@@ -38,12 +38,14 @@ export const DATES: [pattern: RegExp, read: (match: RegExpExecArray) => WrittenD
   ],
 ];
 
+const DAYS_IN_MONTH = [31, 29, 31, 30, 31, 30, 31, 31, 30, 31, 30, 31];
+
 const padded = (value: number): string => String(value).padStart(2, '0');
 
 export function rangeOf(first: WrittenDate, last: WrittenDate): DateRange {
   const [from, to] = [
     `${padded(first.month)}-${padded(first.day ?? 1)}`,
-    `${padded(last.month)}-${padded(last.day ?? 31)}`,
+    `${padded(last.month)}-${padded(last.day ?? DAYS_IN_MONTH[last.month - 1] ?? 31)}`,
   ];
   const overNewYear = Number(to < from);
   const year = first.year ?? (last.year && last.year - overNewYear);

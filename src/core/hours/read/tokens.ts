@@ -43,7 +43,10 @@ const PATTERNS: [pattern: RegExp, read: (match: RegExpExecArray) => Found][] = [
   [TIME, clockTime],
   [/(?:[01]\d|2[0-4])[0-5]\d(?!\d)/y, militaryTime],
   // 第2・4, and OpenStreetMap's We[2,4].
-  [/第 ?[1-5一二三四五](?: ?[・,、./&と]? ?第?[1-5一二三四五](?![\d:時]))*週?目?|\[-?[1-5](?:,-?[1-5])*\]/y, nthOf],
+  [
+    /第 ?[1-5一二三四五](?: ?[・,、./&と]? ?第?[1-5一二三四五](?![\d:時]))*週?目?|\[(?:[1-5]|-1)(?:,(?:[1-5]|-1))*\]/y,
+    nthOf,
+  ],
   [/月に?\d(?:[-~〜,、]\d)?[回度]/y, () => ({ kind: 'sometimes' })],
   // A full stop, as against the dot in "Mon. - Fri." or 土.日.
   [/(?<=[a-z]{4}|\d|[ap]m|\))\.(?= |$)/y, () => ({ kind: 'stop' })],

@@ -4,6 +4,9 @@ import type { Source } from '../html/source';
 import { localName, type Thing } from '../html/things';
 
 const PLACE_PROPERTY = /prop(?:erty)?=["']?(?:v:|schema:)?(?:streetAddress|street-address|address|latitude)["'\s>]/g;
+const HOURS_PROPERTY = /prop(?:erty)?=["']?(?:schema:)?(?:openingHours|dayOfWeek|closes)/g;
+/** A thing has as many of these as it has days or spans. Of any other property the first counts. */
+const REPEATED = /^(?:openingHours(?:Specification)?|dayOfWeek)$/;
 /** The start of any thing but the page's own furniture. */
 const SCOPE =
   /\s(?:itemtype|typeof)=(?![^\s>]{0,40}(?:WebPage|WebSite|WP[A-Z]|Breadcrumb|ListItem|Navigation|ImageObject))/;
@@ -46,7 +49,10 @@ function parse(html: string): Thing[] {
   const open: OpenElement[] = [];
   const texts: string[] = [];
   const state = (owner: Thing, names: string[], value: unknown): void =>
-    names.forEach((name) => (owner[name] ??= value));
+    names.forEach((name) => {
+      if (REPEATED.test(name)) owner[name] = [owner[name] ?? [], value].flat();
+      else owner[name] ??= value;
+    });
 
   const parser = new Parser({
     onopentag(tag, attributes: Attributes) {
@@ -64,7 +70,8 @@ function parse(html: string): Thing[] {
         else if (owner && /(?:Place|PostalAddress|GeoCoordinates)$/.test(type ?? '')) element.scope = owner;
         else if (things.length < MOST_THINGS && !names.some((name) => CREDITS.test(name))) things.push(element.scope);
       } else if (owner && names.length > 0) {
-        const value = attributes.content ?? (names.includes('url') ? attributes.href : undefined);
+        const isLink = names.includes('url') || names.includes('dayOfWeek');
+        const value = attributes.content ?? attributes.datetime ?? (isLink ? attributes.href : undefined);
         if (value === undefined) element.pending = { owner, names, from: texts.length };
         else state(owner, names, value);
       }
@@ -86,7 +93,8 @@ export function markedUpThings(source: Source): Thing[] {
   const { raw } = source;
   const first = raw.search(PLACE_PROPERTY);
   if (first < 0) return [];
-  const last = [...raw.slice(first, first + REACH).matchAll(PLACE_PROPERTY)].at(-1)?.index ?? 0;
+  const near = raw.slice(first, first + REACH);
+  const last = Math.max(...[PLACE_PROPERTY, HOURS_PROPERTY].map((each) => [...near.matchAll(each)].at(-1)?.index ?? 0));
   const earliest = Math.max(0, first - REACH_BACK);
   const scope = raw.slice(earliest, first + TAIL).search(SCOPE);
   return scope < 0 ? [] : parse(source.text(Math.max(0, raw.lastIndexOf('<', earliest + scope)), first + last + TAIL));

@@ -1,0 +1,33 @@
+import type { ReactElement } from 'react';
+import { StyleSheet } from 'react-native';
+import { openState, readHours, zoneOf } from '../../core/hours';
+import type { Card } from '../../core/library/cards';
+import { useApp } from '../../queries/app';
+import { useMinute } from '../../queries/clock';
+import { Text } from '../../ui/Text';
+import { useStateWords } from './wording';
+
+interface Props {
+  card: Pick<Card, 'hours' | 'pin'>;
+  large?: boolean;
+}
+
+const styles = StyleSheet.create({ name: { fontWeight: '600' } });
+
+function State({ card, large }: Props): ReactElement {
+  const { clock } = useApp();
+  const hours = readHours(card.hours);
+  const { name, tone, change } = useStateWords(hours, openState(hours, zoneOf(card.pin, clock.zone()), useMinute()));
+  const variant = large ? 'body' : 'caption';
+  return (
+    <Text testID="open-state" variant={variant} tone="muted">
+      <Text variant={variant} tone={tone} style={styles.name}>
+        {name}
+      </Text>
+      {change && ` · ${change}`}
+    </Text>
+  );
+}
+
+/** Whether a place is open now, and until when. One with no hours shows nothing, and does not follow the clock. */
+export const HoursBadge = (props: Props): ReactElement | null => (props.card.hours ? <State {...props} /> : null);
