@@ -1,12 +1,13 @@
 /** Items that start from something other than a link: a name, a friend's message, a photo or a point on the map. */
 import { transact, type Core, type Transaction } from '../core';
+import { hoursIn } from '../hours';
 import { checkEdits } from '../library/edit';
 import { withEdits, type ItemEdits } from '../library/edits';
 import { userStamp, withFields } from '../library/fields';
 import { blankItem, type Item, type Photo } from '../library/item';
 import { storePhotos } from '../library/photos';
 import { readLinklessText } from '../links/shared-text';
-import type { Pin } from '../model';
+import type { Pin, Stamp } from '../model';
 import type { Share } from '../ports';
 import { Refusal } from '../refusal';
 import { oneLine } from '../text/tidy';
@@ -59,10 +60,15 @@ export async function addSharedItem(
   const shared = readLinklessText(text, subject);
   if (!shared && photos.length === 0) return null;
   const { now } = transaction;
-  const blank = { ...blankItem(core.newId(), [], now), photos };
+  const stamp: Stamp = { by: 'share', at: now };
+  const blank = withFields(
+    { ...blankItem(core.newId(), [], now), photos },
+    { hours: hoursIn(shared?.note ?? '') },
+    stamp,
+  );
   const item = shared
     ? withAddedNote(withFields(blank, { title: shared.title }, userStamp(blank, now)), shared.note, now)
-    : withFields(blank, { title: untitled }, { by: 'share', at: now });
+    : withFields(blank, { title: untitled }, stamp);
   const { id, waiting } = await add(core, transaction, item);
   const links = [{ url: '', itemId: id, savedAs: id }];
   return { ...EMPTY_RECEIPT, links, saved: waiting ? 0 : 1, waiting: waiting ? 1 : 0 };
