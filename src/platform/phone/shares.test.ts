@@ -48,6 +48,12 @@ test('pictures, files and Add are told apart, and attachments go with their shar
   expect(readdirSync(folders.shares)).toEqual([]);
 });
 
+test('a link is not lost to a file of another kind that came with it', async () => {
+  const id = leaveShare('https://maps.apple.com/?q=Kissa', { attachments: [{ name: 'Kissa.loc.vcf', content: '' }] });
+  expect(await phoneShares.list()).toEqual([{ id, text: 'https://maps.apple.com/?q=Kissa', subject: '' }]);
+  expect(await phoneShares.listRequests!()).toEqual([]);
+});
+
 test('attachments whose share was never finished are cleared, but not while they may still be written', async () => {
   const [abandoned, underWay] = [Date.now() - 2 * 86_400_000, Date.now()].map((at) => `${at}-${randomUUID()}`);
   for (const id of [abandoned, underWay]) {

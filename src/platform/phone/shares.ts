@@ -8,14 +8,25 @@ import shell from './specs/NativePhoneShell';
 const WATCH_EVERY_MS = 2000;
 /** An older share is left from an earlier visit, and the user has not come from its app this time. */
 const JUST_SHARED_MS = 120_000;
+const FILE_OF_PLACES = /\.(kml|kmz|gpx|geojson|json|csv|xlsx|html?|zip)$/i;
 
+/** Whether the user has just come from another app's share menu. */
 let sourceWaits = false;
 
-/** The text that comes with a file is a covering note, such as "My bookmarks are attached", and is not saved. */
-function requestIn({ id, attachments, opensAdd }: StoredShare): OpenRequest | null {
+/**
+ * Text that comes with a file of places is a covering note, as in "My bookmarks, from https://…", and is not saved.
+ * Beside any other file, such as a contact card, a link is what was meant.
+ */
+function requestIn({ id, text, attachments, opensAdd }: StoredShare): OpenRequest | null {
   if (opensAdd) return { id, kind: 'add' };
-  const isFiles = attachments.length > 0 && !attachments.some(({ isPicture }) => isPicture);
-  return isFiles ? { id, kind: 'files', files: attachments.map(({ name, uri }) => ({ name, uri })) } : null;
+  if (attachments.some(({ isPicture }) => isPicture)) return null;
+  const files = attachments.filter(({ name }) => FILE_OF_PLACES.test(name) || !text.includes('://'));
+  return files.length > 0 ? { id, kind: 'files', files: files.map(({ name, uri }) => ({ name, uri })) } : null;
+}
+
+function shareOf({ id, text, subject, attachments }: StoredShare): Share {
+  const photoUris = attachments.filter(({ isPicture }) => isPicture).map(({ uri }) => uri);
+  return { id, text, subject, ...(photoUris.length > 0 && { photoUris }) };
 }
 
 async function listShares(): Promise<Share[]> {
@@ -24,10 +35,7 @@ async function listShares(): Promise<Share[]> {
     sourceWaits = true;
     keepRunning();
   }
-  return shares.map(({ id, text, subject, attachments }) => ({
-    ...{ id, text, subject },
-    ...(attachments.length > 0 && { photoUris: attachments.map(({ uri }) => uri) }),
-  }));
+  return shares.map(shareOf);
 }
 
 /** Reports each share once, so that one which failed to save does not keep reopening the receiver. */
