@@ -36,7 +36,7 @@ module.exports = {
     only('the-core-stands-alone', 'src/core/', ['src/core/']),
     only('platform-imports-the-core', 'src/platform/', ['src/core/', 'src/platform/']),
     only('queries-import-the-core', 'src/queries/', ['src/core/', 'src/queries/']),
-    only('ui-knows-nothing-of-the-core', 'src/ui/', ['src/ui/']),
+    only('ui-knows-nothing-of-the-core', 'src/ui/', ['src/ui/', 'src/platform/phone/specs/']),
     only('i18n-stands-alone', 'src/i18n/', ['src/i18n/']),
     only('screens', 'src/screens/', ['src/(screens|ui|i18n|queries|core)/']),
     only('server-imports-the-core', 'server/', ['server/', 'src/core/', 'src/platform/node/']),

@@ -65,7 +65,7 @@ test('a file from another app opens in Import, and its covering note is not save
 
 test('a file that the app died over is kept, and opened again only when the user says so', async () => {
   await launchPastWelcome();
-  const read = jest.spyOn(NativeModules.ReactNativeFs, 'read').mockReturnValueOnce(new Promise(() => {}));
+  const read = jest.spyOn(NativeModules.PhoneShell, 'readRange').mockReturnValueOnce(new Promise(() => {}));
   await shareFromAnotherApp('', { attachments: [KML] });
   await waitFor(() => expect(read).toHaveBeenCalled());
 
@@ -74,7 +74,7 @@ test('a file that the app died over is kept, and opened again only when the user
   await waitFor(() => expect(alert.mock.lastCall?.[0]).toBe('Open Kyoto.kml again?'));
   expect(navigation().getCurrentRoute()?.name).toBe('Home');
   await act(() => alert.mock.lastCall![2]![1]!.onPress!());
-  await screen.findByRole('button', { name: 'Import 1 item' });
+  await press('Import 1 item');
   await noShareWaits();
 });
 

@@ -2,8 +2,6 @@
 export interface ChosenFile {
   name: string;
   size: number;
-  /** The largest file that this device can read, where it has such a limit. */
-  mostBytes?: number;
   read(offset: number, length: number): Promise<Uint8Array>;
   /** Removes the copy that was made for reading it, if any. */
   release(): void;

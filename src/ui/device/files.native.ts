@@ -1,14 +1,12 @@
-import { appendFile, CachesDirectoryPath, mkdir, read, stat, unlink, writeFile } from '@dr.pogodin/react-native-fs';
+import { appendFile, CachesDirectoryPath, mkdir, stat, unlink, writeFile } from '@dr.pogodin/react-native-fs';
 import { fromBase64, toBase64 } from '@exodus/bytes/base64.js';
 import { errorCodes, isErrorWithCode, keepLocalCopy, pick, saveDocuments } from '@react-native-documents/picker';
-import { Platform } from 'react-native';
 import Share from 'react-native-share';
+import shell from '../../platform/phone/specs/NativePhoneShell';
 import type { ChosenFile, OutgoingFile } from './file-shapes';
 
 /** Every piece crosses to native code as base64, and decoding one holds up the screen. */
 const PIECE_BYTES = 256 * 1024;
-/** The file library casts a position to 32 bits there. */
-const ANDROID_MOST_BYTES = 2 ** 31 - 1;
 
 export const CAN_SHARE_FILES: boolean = true;
 
@@ -25,7 +23,7 @@ const discard = (path: string): Promise<void> => unlink(path).catch(() => undefi
 async function readRange(path: string, offset: number, length: number): Promise<Uint8Array> {
   const bytes = new Uint8Array(length);
   for (let at = 0; at < length; at += PIECE_BYTES)
-    bytes.set(fromBase64(await read(path, Math.min(PIECE_BYTES, length - at), offset + at, 'base64')), at);
+    bytes.set(fromBase64(await shell.readRange(path, offset + at, Math.min(PIECE_BYTES, length - at))), at);
   return bytes;
 }
 
@@ -35,7 +33,6 @@ export async function fileAt(uri: string, name: string, release: () => void): Pr
   return {
     name,
     size: (await stat(path)).size,
-    mostBytes: Platform.OS === 'android' ? ANDROID_MOST_BYTES : undefined,
     read: (offset, length) => readRange(path, offset, length),
     release,
   };

@@ -17,6 +17,8 @@ export interface Spec extends TurboModule {
   copiedLinkMark(): Promise<string>;
   /** Copies a file that ships in the app, on a thread of its own. */
   copyBundled(name: string, target: string): Promise<void>;
+  /** Part of a file, as base64. The file library cannot read past 2 GB on Android, which a backup with photos passes. */
+  readRange(path: string, offset: number, length: number): Promise<string>;
   /**
    * Writes an upright JPEG whose longest side is at most `edge` pixels. It is encoded from the pixels alone, so none of
    * the source's metadata is in it. False if `source` is not a picture, or has too many pixels to decode.

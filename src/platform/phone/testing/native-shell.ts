@@ -14,6 +14,7 @@ export const nativeShell: Spec = {
   hasMap: () => device.hasMap,
   copiedLinkMark: async () => (device.clipboard.startsWith('http') ? device.clipboard : ''),
   copyBundled: (name, target) => copyFile(`${folders.bundle}/${name}`, target),
+  readRange: async (path, offset, length) => (await readFile(path)).toString('base64', offset, offset + length),
   async shrinkPicture(source, target) {
     const bytes = await readFile(source);
     const isPicture = bytes[0] === 0xff && bytes[1] === 0xd8;
