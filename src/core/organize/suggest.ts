@@ -2,10 +2,10 @@
 import isEqual from 'fast-deep-equal';
 import { sql } from 'kysely';
 import { readAccess } from '../access/access';
-import { attempt } from '../attempts';
 import { transact, type Core } from '../core';
 import { anyOf } from '../database/bulk';
 import type { Db } from '../database/schema';
+import { attempt } from '../library/attempts';
 import { withSuggestions } from '../library/fields';
 import { readGenres, type Genre } from '../library/genres';
 import { changed, type Item, type Suggestions } from '../library/item';
