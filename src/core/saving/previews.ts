@@ -1,4 +1,5 @@
 /** What a page that has been read gives its link, and the items that have that link. */
+import { hoursIn } from '../hours';
 import { withFields, withMapArea, withPlace } from '../library/fields';
 import type { Item } from '../library/item';
 import { GENRE_OF_KIND } from '../library/kind';
@@ -43,6 +44,10 @@ function statedGenreOf(result: FetchResult): string | undefined {
   return result.preview.recipe ? GENRE_OF_KIND.recipe : result.preview.product && GENRE_OF_KIND.product;
 }
 
+/** Hours beside a recipe or a product are its seller's. */
+const hoursInCaption = ({ description, recipe, product }: Preview): string | null =>
+  (recipe ?? product) ? null : hoursIn(description);
+
 /**
  * The page of an item's first link speaks for it, and any other only fills blanks. A page that several items share is
  * about none of them alone, so it gives them no place or genre, and a title only where they have none.
@@ -58,8 +63,10 @@ export function itemAfter(item: Item, url: string, result: FetchResult, isShared
   const genreId = isFirst || item.genreId === null ? statedGenreOf(result) : undefined;
   const placed = withPlace(
     withFields(titled, { genreId }, stamp),
-    isFirst || !hasPlace ? place : { pin: place?.pin },
+    isFirst || !hasPlace ? place : { pin: place?.pin, hours: item.hours === null ? place?.hours : undefined },
     stamp,
   );
-  return withMapArea(placed, result.resolvedUrl, at);
+  const takesHours = 'preview' in result && !place?.hours && (isFirst || item.hours === null);
+  const hours = takesHours ? hoursInCaption(result.preview) : undefined;
+  return withMapArea(withFields(placed, { hours }, stamp), result.resolvedUrl, at);
 }

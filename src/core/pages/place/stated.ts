@@ -2,6 +2,7 @@ import { pointOf } from '../../links/map/coordinates';
 import { LIMITS, type Pin, type StatedPlace } from '../../model';
 import { shorten } from '../../text/tidy';
 import { isThing, resolve, textOf, thingsOf, valuesOf, type Thing } from '../html/things';
+import { hoursOfThing } from './hours';
 
 /** Japanese and Chinese addresses run from the region down to the street, with nothing between. */
 const WRITTEN_DOWNWARDS = /[\u3040-\u30ff\u4e00-\u9fff]/;
@@ -46,10 +47,12 @@ export function statedPlace(name: string, address: string, pin: Pin | undefined)
   };
 }
 
-/** The thing with its address and coordinates in place, where it gives them by reference. */
+/** The thing with its address, coordinates and hours in place, where it gives them by reference. */
 export function withLocation(thing: Thing, among: Thing[]): Thing {
   const [address, geo] = [thing.address, thing.geo].map((value) => (isThing(value) ? resolve(value, among) : value));
-  return address === thing.address && geo === thing.geo ? thing : { ...thing, address, geo };
+  const hours = thingsOf(thing.openingHoursSpecification).map((entry) => resolve(entry, among));
+  const isWhole = address === thing.address && geo === thing.geo && hours.length === 0;
+  return isWhole ? thing : { ...thing, address, geo, openingHoursSpecification: hours };
 }
 
 /** Where a thing is, or null if it gives neither coordinates nor an address finer than a city. */
@@ -67,5 +70,7 @@ export function placeOfThing(thing: Thing): StatedPlace | null {
   if (!hasStreet && name && areas.includes(name)) return null;
   const line = hasStreet || isThing(given) || !given ? addressLine(address) : textOf(given);
   const isFine = hasStreet || /\d/.test(isThing(given) ? textOf(address.addressLocality) : line);
-  return pin || isFine ? statedPlace(name, line, pin) : null;
+  const place = pin || isFine ? statedPlace(name, line, pin) : null;
+  const hours = place && hoursOfThing(thing, name + line);
+  return hours ? { ...place, hours } : place;
 }
