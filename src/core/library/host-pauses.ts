@@ -1,11 +1,12 @@
 /** Back-off by host. A pause that the host requested stops every request to it; any other holds back only imports. */
 import { DateTime } from 'luxon';
+import type { Core } from '../core';
 import { anyOf, insertRows } from '../database/bulk';
 import type { Db, Schema } from '../database/schema';
 import { DAY_MS } from '../days';
 import { hostOf } from '../links/url';
 import type { Instant } from '../model';
-import type { Clock, Http, HttpResponse } from '../ports';
+import type { Http, HttpResponse } from '../ports';
 
 /** A host that asks for longer is asked again after this, and may say so again. */
 export const LONGEST_PAUSE_MS = DAY_MS;
@@ -44,15 +45,7 @@ export interface PoliteClient extends Pick<Http, 'get'> {
   record(tx: Db, host: string, failed: boolean): Promise<Instant | null>;
 }
 
-export async function openPoliteClient({
-  db,
-  http,
-  clock,
-}: {
-  db: Db;
-  http: Http;
-  clock: Clock;
-}): Promise<PoliteClient> {
+export async function openPoliteClient({ db, http, clock }: Core): Promise<PoliteClient> {
   const stored = await db
     .selectFrom('hostPauses')
     .select(['host', 'until'])
