@@ -24,3 +24,4 @@ export * from './saving/same-place';
 export { discardAllWaitingLinks, discardWaitingLink, listWaitingLinks } from './saving/waiting';
 export { saveSharedText, saveWithoutLink } from './saving/without-link';
 export * from './transfer';
+export * from './transfer/itinerary';

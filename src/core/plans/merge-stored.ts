@@ -10,7 +10,7 @@ import { baseKey, mergePlans, mergeTrips, stopKey, withItemIds } from './merge';
 import type { Itineraries } from './plan';
 import { settled } from './settle';
 
-async function withCurrentIds(db: Db, itineraries: Itineraries): Promise<Itineraries> {
+export async function withCurrentIds(db: Db, itineraries: Itineraries): Promise<Itineraries> {
   const ids = await readCurrentIds(db, itemIdsIn(itineraries));
   return withItemIds(itineraries, (id) => ids.get(id));
 }

@@ -1,4 +1,5 @@
 import { isMapLink } from '../links/map/read';
+import { mapLinkTo } from '../links/map/write';
 import { isWebLink } from '../links/url';
 import type { Area, Pin } from '../model';
 import { hasJapaneseScript } from '../places/gazetteer/spelling';
@@ -66,6 +67,14 @@ export function destinationOf(place: Place): Destination | null {
   const isCentre = pin?.precision === 'city' || pin?.precision === 'region';
   if (address && !(isCentre && isOnlyAnArea(address, place))) return { name: '', address };
   return pin && !isCentre ? { point: pin } : null;
+}
+
+/** A point needs no name in its link, which stays short beside the name that the text already gives. */
+export function mapLinkOf(place: Place): string | null {
+  const destination = destinationOf(place);
+  return (
+    ownMapLink(place) ?? (destination && mapLinkTo('point' in destination ? { pin: destination.point } : destination))
+  );
 }
 
 export const isFindable = (place: Place): boolean => destinationOf(place) !== null || ownMapLink(place) !== null;

@@ -1,3 +1,137 @@
-export const en = {};
+/** Sharing a trip or a plan as a file, the page that it becomes, and receiving one. */
+import type { Translation } from '../translation';
 
-export const ja = {};
+export const en = {
+  share: {
+    title: 'Share “{{name}}”',
+    asText: { title: 'Send as a message', detail: 'The stops and their map links, as plain text.' },
+    formats: {
+      page: {
+        title: 'Itinerary',
+        detail: 'One illustrated page that opens in any browser, and prints. This app imports it whole.',
+      },
+      calendar: { title: 'Calendar', detail: 'An event for each stop, for Apple, Google or Outlook Calendar.' },
+      gpx: { title: 'Route (GPX)', detail: 'For offline navigators, such as Organic Maps or OsmAnd.' },
+    },
+    extras: 'Left out unless you tick it',
+    extra: {
+      notes: { title: 'Notes', detail: 'On stops and places, with their details and tags' },
+      visits: { title: 'Visits', detail: 'Where you have been, and what you thought' },
+      photos: { title: 'Your photos', detail: 'Smaller copies, with no location data' },
+    },
+    empty: 'There is nothing in it yet. Add some places first.',
+    noEvents: 'A calendar needs stops that have a date. Choose the date, and give the stops a day.',
+    notNavigable_one: '{{count, number}} place with no pin, or only its city’s, is left out.',
+    notNavigable_other: '{{count, number}} places with no pin, or only their city’s, are left out.',
+    running: 'Making the file…',
+    done: 'The file is ready.',
+    picturesLeftOut_one: 'The file is ready. {{count, number}} picture did not fit in it.',
+    picturesLeftOut_other: 'The file is ready. {{count, number}} pictures did not fit in it.',
+  },
+  page: {
+    kind: 'Itinerary',
+    estimates: 'Times are estimates from straight-line distances, unless marked as fixed. Check hours before you go.',
+    estimated: 'This time is an estimate.',
+    about: 'about {{time}}',
+    fixed: 'Fixed',
+    freeDay: 'A free day.',
+    sketch: 'A sketch of the route, in straight lines',
+    stays: 'Where to stay',
+    map: 'Map',
+    directions: 'Directions',
+    visited: 'Visited',
+    import: 'To edit this or add it to your own places, choose this file under Settings, Import in {{app}}.',
+    sharedOn: 'Shared on {{date}}',
+  },
+  receive: {
+    trip: { kind: 'Shared trip', add: 'Add this trip', open: 'Open the trip' },
+    plan: { kind: 'Shared plan', add: 'Add this plan', open: 'Open the plan' },
+    merge: 'Merge this copy',
+    known:
+      'You have this already. The later edit of each part wins, and nothing of yours is deleted, so a stop that the sender has removed stays.',
+    newPlaces: 'New places',
+    knownPlaces: 'Already saved',
+    knownPlacesText: 'Joined with yours, keeping your notes',
+    locked: 'Trips and plans need Premium. Its places can be saved without it, and the file opens in any browser.',
+    placesOnly: 'Save only its places',
+    outcome: {
+      added: '“{{name}}” is now in your plans',
+      changed: '“{{name}}” is up to date',
+      same: 'You already had all of “{{name}}”',
+    },
+    placesAdded_one: '{{count, number}} new place was saved.',
+    placesAdded_other: '{{count, number}} new places were saved.',
+    placesSaved: 'Its places are saved',
+    problem: {
+      damaged: 'This itinerary is damaged or incomplete. Ask for it to be shared again.',
+      newer: 'This itinerary was made by a newer version of this app. Update the app, and try again.',
+      tooLarge: 'It holds more than any trip can, so it was not made by this app. Ask for it to be shared again.',
+    },
+  },
+};
+
+export const ja: Translation<typeof en> = {
+  share: {
+    title: '「{{name}}」を共有',
+    asText: { title: 'メッセージで送る', detail: 'スポットと地図のリンクをテキストで送ります。' },
+    formats: {
+      page: {
+        title: '旅のしおり',
+        detail: 'ブラウザで開けて印刷もできる写真入りのページ。このアプリにそのまま取り込めます。',
+      },
+      calendar: { title: 'カレンダー', detail: 'スポットごとの予定。Apple・Google・Outlookのカレンダー向け。' },
+      gpx: { title: 'ルート（GPX）', detail: 'Organic MapsやOsmAndなどのオフライン地図向け。' },
+    },
+    extras: 'チェックしたものだけ含めます',
+    extra: {
+      notes: { title: 'メモ', detail: 'スポットや場所のメモ、補足、タグ' },
+      visits: { title: '行った記録', detail: '訪問した日と感想' },
+      photos: { title: '自分の写真', detail: '縮小し、位置情報は含めません' },
+    },
+    empty: 'まだ何も入っていません。先に場所を追加してください。',
+    noEvents: 'カレンダーには日付のあるスポットが必要です。日付を選び、スポットを日程に入れてください。',
+    notNavigable_other: 'ピンがないか、市区町村までしかわからない{{count, number}}か所は含まれません。',
+    running: 'ファイルを作成しています…',
+    done: 'ファイルを作成しました。',
+    picturesLeftOut_other: 'ファイルを作成しました。画像{{count, number}}枚は入りきりませんでした。',
+  },
+  page: {
+    kind: '旅のしおり',
+    estimates: '「時間指定」以外の時刻は、直線距離から見積もった目安です。営業時間はお出かけ前にご確認ください。',
+    estimated: 'この時刻は目安です。',
+    about: '{{time}}ごろ',
+    fixed: '時間指定',
+    freeDay: 'この日は自由行動です。',
+    sketch: '直線で結んだルートの略図',
+    stays: '宿泊先',
+    map: '地図',
+    directions: '経路',
+    visited: '訪問済み',
+    import: '{{app}}の「設定」→「取り込む」でこのファイルを選ぶと、自分のアプリに追加して編集できます。',
+    sharedOn: '{{date}}に共有',
+  },
+  receive: {
+    trip: { kind: '共有された旅行', add: 'この旅行を追加', open: '旅行を開く' },
+    plan: { kind: '共有されたプラン', add: 'このプランを追加', open: 'プランを開く' },
+    merge: 'この内容を反映',
+    known:
+      'すでに取り込み済みです。項目ごとに新しいほうの編集を反映します。手元の内容は削除しないため、相手が外したスポットも残ります。',
+    newPlaces: '新しい場所',
+    knownPlaces: '保存済みの場所',
+    knownPlacesText: '自分のメモを残したまま、1件にまとめます',
+    locked: '旅行とプランにはプレミアムが必要です。場所だけなら保存でき、ファイルはブラウザでも読めます。',
+    placesOnly: '場所だけ保存',
+    outcome: {
+      added: '「{{name}}」をプランに追加しました',
+      changed: '「{{name}}」を更新しました',
+      same: '「{{name}}」の内容はすべて取り込み済みです',
+    },
+    placesAdded_other: '新しい場所を{{count, number}}件保存しました。',
+    placesSaved: '場所を保存しました',
+    problem: {
+      damaged: 'このしおりは壊れているか、途中で切れています。もう一度共有してもらってください。',
+      newer: '新しいバージョンのアプリで作られたしおりです。アプリを更新して、もう一度お試しください。',
+      tooLarge: '旅行に入る量を超えており、このアプリで作られたものではありません。もう一度共有してもらってください。',
+    },
+  },
+};

@@ -1,7 +1,6 @@
 import type { PlanDetail } from '../../core/plans/trip-view';
-import { mapLinkTo } from '../../core/links/map/write';
 import { minutesOf, type ShownStop } from '../../core/plans/calls';
-import { destinationOf, ownMapLink, placeName, type Place } from '../../core/plans/place';
+import { mapLinkOf, placeName } from '../../core/plans/place';
 import { LEAST_KM, legsOf, totalOf, type Distance } from '../../core/plans/route';
 import { useT } from '../../i18n';
 import { useFormatDate } from '../../i18n/dates';
@@ -45,14 +44,6 @@ export function useStopDetailsText(): (stop: ShownStop) => string {
       .join(' · ');
 }
 
-/** A point needs no name in its link, which stays short beside the name that the text already gives. */
-function linkTo(place: Place): string | null {
-  const destination = destinationOf(place);
-  return (
-    ownMapLink(place) ?? (destination && mapLinkTo('point' in destination ? { pin: destination.point } : destination))
-  );
-}
-
 /** A plan as a message that reads well in any chat. */
 export function usePlanText(): (plan: PlanDetail) => string {
   const formatDate = useFormatDate();
@@ -62,7 +53,7 @@ export function usePlanText(): (plan: PlanDetail) => string {
   return ({ name, date, stops }) => {
     const legs = legsOf(stops);
     const paragraphs = stops.flatMap((stop, i) => [
-      [`${i + 1}. ${placeName(stop)}`, detailsText(stop), stop.address, linkTo(stop)],
+      [`${i + 1}. ${placeName(stop)}`, detailsText(stop), stop.address, mapLinkOf(stop)],
       [legs[i] && `↓ ${formatDistance(legs[i])}`],
     ]);
     return [
