@@ -114,6 +114,17 @@ describe('a job that has ended the app three times', () => {
     );
   });
 
+  it('is a post that gets no suggestions', async () => {
+    const device = await startDevice();
+    serve({ [CAFE]: page('<title>Cafe</title>'), 'https://inn.example/': page('<title>Inn</title>') });
+    const caption = '📍喫茶つき\n東京都渋谷区神宮前2-3-1';
+    const [skipped, other] = (await device.share(`${caption}\n${CAFE}\n\n${caption}\nhttps://inn.example/`)).links;
+    await spend(device, 'suggest', skipped.itemId!);
+    device.ports.online.set(true);
+    await vi.waitFor(async () => expect((await device.item(other.itemId!)).suggestions).not.toBeNull(), WAIT);
+    expect([(await device.item(skipped.itemId!)).suggestions, await counts(device)]).toEqual([null, []]);
+  });
+
   it('is a picture that is left unmeasured', async () => {
     const { device } = await saveOffline();
     await device.ports.images.write('a.jpg', jpegOf(4, 3));
