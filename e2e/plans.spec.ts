@@ -13,7 +13,7 @@ const stops = (page: Page) => visible(page, 'stop-name');
 const stop = (page: Page, name: string) => visible(page, 'stop').filter({ hasText: name });
 const stopButton = (page: Page, name: string) => stop(page, name).getByRole('button').first();
 const choice = (page: Page, name: string) => page.getByRole('dialog').getByRole('checkbox', { name });
-const tick = (page: Page, name: string) => page.getByRole('checkbox', { name: `Visited ${name}` });
+const tick = (page: Page, name: string) => page.getByRole('checkbox', { name: `Been: ${name}` });
 
 /** The last link that the app would have opened. */
 const opened = async (page: Page) => Object.fromEntries(new URL(await page.evaluate('window.opened')).searchParams);

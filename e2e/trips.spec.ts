@@ -100,7 +100,7 @@ test('a trip is planned round a hotel, a reservation and opening hours, and foll
   await expect(page.getByRole('tab', { name: 'Day 2 Today' })).toHaveAttribute('aria-selected', 'true');
   await expect(visible(page, 'stop').first()).toContainText('Next stop');
   for (const name of ['Museum', 'Temple', 'Dinner'])
-    await page.getByRole('checkbox', { name: `Visited ${name}` }).click();
+    await page.getByRole('checkbox', { name: `Been: ${name}` }).click();
   await expect(shown(page, 'You have been to every stop, so this goes to Hotel.')).toBeVisible();
   await button(page, 'Navigate').click();
   expect(await page.evaluate('window.opened')).toContain('destination=35.68%2C139.75');
@@ -153,7 +153,7 @@ test('Optimise goes on from the stop that was ticked last', async ({ page }) => 
   for (const name of Object.keys(latitudes)) await page.getByRole('checkbox', { name }).click();
   await button(page, 'Add 5 stops').click();
   await button(page, 'Save').click();
-  for (const name of ['Inn', 'Gallery']) await page.getByRole('checkbox', { name: `Visited ${name}` }).click();
+  for (const name of ['Inn', 'Gallery']) await page.getByRole('checkbox', { name: `Been: ${name}` }).click();
   await expect(page.getByRole('checkbox', { checked: true })).toHaveCount(2);
   await button(page, 'Optimise order').click();
   await expect(stops(page)).toHaveText(['Inn', 'Gallery', 'Park', 'Supper', 'Kissa']);

@@ -40,8 +40,8 @@ test('a plan is made, optimised, navigated, shared and ticked off into the calen
 
   await press(/^Date of the trip/);
   await press('Today');
-  await press('Visited Aoi');
-  await screen.findByRole('checkbox', { name: 'Visited Aoi', checked: true });
+  await press('Been: Aoi');
+  await screen.findByRole('checkbox', { name: 'Been: Aoi', checked: true });
   await restart();
   await screen.findByText('Aoi');
   await goTo('Calendar');

@@ -33,8 +33,8 @@ export const timeOf = (minutes: number): string =>
 
 /** When a place is open on each of some days. Null is unknown. */
 export function openOn({ hours }: Card, days: readonly (Day | null)[]): (readonly Span[] | null)[] {
-  const read = hours ? readHours(hours) : null;
-  return days.map((day) => read && spansOn(read, day));
+  const read = readHours(hours);
+  return days.map((day) => spansOn(read, day));
 }
 
 export const frameOf = ({ start, end }: DaySetting, mode: TravelMode): DayFrame => ({

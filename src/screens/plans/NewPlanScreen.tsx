@@ -7,6 +7,7 @@ import { FEWEST_STOPS, MOST_STOPS } from '../../core/plans/plan';
 import { useT } from '../../i18n';
 import { useSteadyRead } from '../../queries/read';
 import { Button } from '../../ui/Button';
+import { haptic } from '../../ui/device/haptics';
 import { Group } from '../../ui/Group';
 import { DateRow } from '../calendar/DateRow';
 import type { ScreenProps } from '../routes';
@@ -67,6 +68,7 @@ export function NewPlanScreen({ route, navigation }: ScreenProps<'NewPlan'>): Re
     setAskedToSave(true);
     const outcome = await act((api) => api.createPlan({ name, date }, itemIds));
     if (!outcome.ok) return;
+    haptic('saved');
     allowLeaving();
     navigation.replace('Plan', { id: outcome.value });
   }

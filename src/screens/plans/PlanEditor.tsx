@@ -88,7 +88,7 @@ export function PlanEditor({ day, edits, onTick, ideas, underWay, children }: Pr
         <StopList {...{ day, timeline, timed, edits, onTick, underWay, scroll }} onOpen={setOpenId} />
       </Animated.ScrollView>
       {wide && map}
-      {open && <StopSheet stop={open} stops={stops} edits={edits} onClose={() => setOpenId(null)} />}
+      {open && <StopSheet stop={open} stops={stops} date={day.date} edits={edits} onClose={() => setOpenId(null)} />}
     </GestureHandlerRootView>
   );
 }

@@ -7,7 +7,8 @@ import MapPinPlus from 'lucide-react-native/icons/map-pin-plus';
 import Trash from 'lucide-react-native/icons/trash';
 import { useState, type ReactElement } from 'react';
 import { withInserted } from '../../core/lists';
-import type { ShownStop } from '../../core/plans/calls';
+import type { Day } from '../../core/model';
+import { openOn, type ShownStop } from '../../core/plans/calls';
 import { placeName } from '../../core/plans/place';
 import { useT } from '../../i18n';
 import { useRead } from '../../queries/read';
@@ -16,6 +17,7 @@ import { Chip, ChipWrap } from '../../ui/Chip';
 import { Group, Row, Section } from '../../ui/Group';
 import { Inline } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
+import { useSpansText } from '../hours/wording';
 import { useNavigator } from '../routes';
 import { Sheet } from '../shared/Sheet';
 import { ColourDot } from './ColourDot';
@@ -27,6 +29,8 @@ interface Props {
   stop: ShownStop;
   /** Left out for an idea, which has no place in an order. */
   stops?: ShownStop[];
+  /** Its day, if it has one. */
+  date?: Day | null;
   edits: StopEdits | undefined;
   onClose(): void;
 }
@@ -53,12 +57,14 @@ function OrderButtons({ stop, stops, edits }: { stop: ShownStop; stops: ShownSto
 }
 
 /** A stop's address and notes, and a button for all that a drag or a swipe does. It stays open for further moves. */
-export function StopSheet({ stop, stops, edits, onClose }: Props): ReactElement {
+export function StopSheet({ stop, stops, date, edits, onClose }: Props): ReactElement {
   const t = useT();
   const navigation = useNavigator();
   const detailsText = useStopDetailsText();
   const [editing, setEditing] = useState(false);
   const itemNote = useRead('readItemDetail', stop.id)?.note;
+  const spansText = useSpansText();
+  const [spans] = date ? openOn(stop, [date]) : [];
   const { move, setDetails } = edits ?? {};
   const position = stops && t('plans.position', { number: stops.indexOf(stop) + 1, total: stops.length });
   const facts = [position, stop.address].filter(Boolean).join(' · ');
@@ -79,6 +85,7 @@ export function StopSheet({ stop, stops, edits, onClose }: Props): ReactElement 
           {facts}
         </Text>
       ) : null}
+      {spans && <Text tone="muted">{t('plans.hoursThatDay', { hours: spansText(spans) })}</Text>}
       {stop.note ? <Text selectable>{stop.note}</Text> : null}
       {itemNote ? <Text selectable>{itemNote}</Text> : null}
       {move && move.targets.length > 0 && (stop.pin ?? stops) && (

@@ -1,5 +1,4 @@
 import { useState, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
 import type { Day } from '../../core/model';
 import { MOST_DAYS } from '../../core/plans/plan';
 import { daysApart, type TripDates } from '../../core/plans/trip-days';
@@ -11,9 +10,6 @@ import { useToast } from '../../ui/Toast';
 import { MonthPager } from '../calendar/MonthPager';
 import { monthOf } from '../calendar/months';
 import { useDatesText } from './wording';
-
-/** As tall as the longest month, so that the arrows stay under the thumb while pages turn. */
-const styles = StyleSheet.create({ sixWeeks: { minHeight: 334 } });
 
 /** One tap chooses the first day, and the next the last. Until that, `lastDay` is null. */
 export function DatesPicker({ value, onChange }: { value: TripDates; onChange(dates: TripDates): void }): ReactElement {
@@ -35,9 +31,7 @@ export function DatesPicker({ value, onChange }: { value: TripDates; onChange(da
       <Text variant="label" tone={lastDay ? 'accent' : 'muted'} aria-live="polite">
         {lastDay ? datesText(value) : t(firstDay ? 'trips.chooseLast' : 'trips.chooseFirst')}
       </Text>
-      <View style={styles.sixWeeks}>
-        <MonthPager {...{ month, today }} chosen={firstDay} chosenUntil={lastDay} onTurn={setMonth} onChoose={choose} />
-      </View>
+      <MonthPager {...{ month, today }} chosen={firstDay} chosenUntil={lastDay} onTurn={setMonth} onChoose={choose} />
     </Stack>
   );
 }

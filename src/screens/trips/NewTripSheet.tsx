@@ -2,6 +2,7 @@ import { useState, type ReactElement } from 'react';
 import type { TripDates } from '../../core/plans/trip-days';
 import { useT } from '../../i18n';
 import { Button } from '../../ui/Button';
+import { haptic } from '../../ui/device/haptics';
 import { NameField } from '../plans/NameField';
 import { useBusyAct } from '../shared/act';
 import { Sheet } from '../shared/Sheet';
@@ -24,6 +25,7 @@ export function NewTripSheet({ onCreate, onClose }: Props): ReactElement {
     setAskedToSave(true);
     const outcome = await act((api) => api.createTrip({ name, ...dates }));
     if (!outcome.ok) return;
+    haptic('saved');
     onClose();
     onCreate(outcome.value, name.trim());
   }
