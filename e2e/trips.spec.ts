@@ -46,7 +46,7 @@ test('a trip is planned round a hotel, a reservation and opening hours, and foll
   await paste(page, site.page('/post', { title: 'Hidden bar' }));
   await card(page, 'Museum').click();
   await button(page, 'Add opening hours').click();
-  await field(page, 'Opening hours').fill('Tue-Sun 10:00-17:00');
+  await field(page, 'Type or paste the hours').fill('Tue-Sun 10:00-17:00');
   await button(page, 'Save').click();
   await button(page, 'Back').click();
 
@@ -144,7 +144,7 @@ test('a shorter trip keeps its stops as ideas, and after the trial it is read-on
 });
 
 test('Optimise goes on from the stop that was ticked last', async ({ page }) => {
-  const latitudes = { Inn: 35.6, Kissa: 35.61, Gallery: 35.69, Park: 35.68, Supper: 35.62 };
+  const latitudes = { Lodge: 35.6, Kissa: 35.61, Gallery: 35.69, Park: 35.68, Supper: 35.62 };
   await paste(page, ...Object.entries(latitudes).map(([name, lat]) => mapLink(name, lat, 139.7)));
   await openTab(page, 'Plans');
   await button(page, 'New plan').click();
@@ -153,8 +153,8 @@ test('Optimise goes on from the stop that was ticked last', async ({ page }) => 
   for (const name of Object.keys(latitudes)) await page.getByRole('checkbox', { name }).click();
   await button(page, 'Add 5 stops').click();
   await button(page, 'Save').click();
-  for (const name of ['Inn', 'Gallery']) await page.getByRole('checkbox', { name: `Been: ${name}` }).click();
+  for (const name of ['Lodge', 'Gallery']) await page.getByRole('checkbox', { name: `Been: ${name}` }).click();
   await expect(page.getByRole('checkbox', { checked: true })).toHaveCount(2);
   await button(page, 'Optimise order').click();
-  await expect(stops(page)).toHaveText(['Inn', 'Gallery', 'Park', 'Supper', 'Kissa']);
+  await expect(stops(page)).toHaveText(['Lodge', 'Gallery', 'Park', 'Supper', 'Kissa']);
 });

@@ -1,75 +1,7 @@
-import type { Page } from '@playwright/test';
-import type { Samples } from '../../scripts/demo/samples';
-import { createI18n, type Language } from '../../src/i18n';
 import { expect } from './fixtures';
 import { PHOTO, pickPhotos } from './photos';
-import { button, card, cards, field, heading, mapLink, openTab, shown } from './steps';
-
-const LONG_NAME = 'The Old Riverside Coffee Roastery and Second-Hand Bookshop 清澄白河焙煎所';
-const PLACES = [LONG_NAME, 'Aoi', 'Bekko'].map((name, i) => mapLink(name, 35.68 + i / 100, 139.8 - i / 50));
-
-interface Visitor {
-  page: Page;
-  samples: Samples;
-  language: Language;
-  /** Called on each screen, sheet and state. */
-  look(name: string): Promise<void>;
-}
-
-function stepsOf({ page, language, look }: Visitor) {
-  const t = createI18n(language).t as (key: string, values?: object) => string;
-  const press = (key: string, values?: object) => button(page, t(key, values)).last().click();
-  /** For a row, whose name goes on to its detail. */
-  const pressRow = (key: string, values?: object) =>
-    page
-      .getByRole('button', { name: t(key, values) })
-      .last()
-      .click();
-  const tab = (name: string) => openTab(page, t(`common.tabs.${name}`));
-
-  async function sheet(name: string) {
-    await expect(page.getByRole('dialog').last()).toBeVisible();
-    await look(name);
-    await page.keyboard.press('Escape');
-  }
-
-  async function visit(path: string, name: string) {
-    await page.goto(path);
-    await expect(page.getByRole('heading').first()).toBeVisible();
-    await look(name);
-  }
-
-  async function start(...links: string[]) {
-    await page.goto('/');
-    await press('access.welcome.start');
-    await press('home.addUrls');
-    await field(page, t('share.links')).fill(links.join('\n'));
-    await press('common.save');
-    await expect(cards(page)).toHaveCount(links.length);
-  }
-
-  async function choose(name: string, content: string) {
-    await page.goto('/import');
-    const chooser = page.waitForEvent('filechooser');
-    await press('transfer.import.choose');
-    await (await chooser).setFiles({ name, mimeType: 'text/csv', buffer: Buffer.from(content) });
-  }
-
-  async function makePlan() {
-    await tab('Plans');
-    await press('plans.new');
-    await field(page, t('plans.name')).fill('A slow Sunday of coffee and bookshops along the river');
-    await look('new-plan');
-    await press('plans.addStops');
-    for (const name of [LONG_NAME, 'Aoi', 'Bekko']) await page.getByRole('checkbox', { name }).click();
-    await look('stop-picker');
-    await press('plans.picker.add', { count: 3 });
-    await press('common.save');
-    await expect(button(page, t('plans.navigate'))).toBeVisible();
-  }
-
-  return { t, press, pressRow, tab, sheet, visit, start, choose, makePlan };
-}
+import { button, card, field, heading, mapLink, shown } from './steps';
+import { LONG_NAME, PLACES, stepsOf, type Visitor } from './tour-steps';
 
 /** Walks that, between them, pass every screen and sheet. */
 export const TOURS: Record<string, (visitor: Visitor) => Promise<void>> = {
@@ -309,6 +241,41 @@ export const TOURS: Record<string, (visitor: Visitor) => Promise<void>> = {
     await look('detail-long');
     await pressRow('plans.addTo');
     await sheet('add-to-plan');
+  },
+
+  async 'a trip'(visitor) {
+    const { page, look } = visitor;
+    const { t, press, pressRow, tab, sheet, start } = stepsOf(visitor);
+    await start(...PLACES);
+    await tab('Plans');
+    await press('trips.new');
+    await field(page, t('trips.name')).fill('A long weekend of coffee and bookshops along the river');
+    for (const day of [9, 11]) await page.getByRole('dialog').getByRole('radio').nth(day).click();
+    await look('new-trip');
+    await press('trips.create');
+    await press('plans.picker.ideas.title');
+    for (const name of [LONG_NAME, 'Bekko']) await page.getByRole('checkbox', { name }).click();
+    await press('plans.picker.ideas.add', { count: 2 });
+    await pressRow('trips.addBase');
+    await page.getByRole('dialog').getByRole('button', { name: 'Aoi' }).click();
+    await expect(shown(page, t('trips.nightsHere'))).toBeVisible();
+    await look('trip-base');
+    await press('common.save');
+    await page.getByTestId('idea').filter({ hasText: LONG_NAME }).click();
+    await look('idea');
+    await press('plans.details.title');
+    await field(page, t('plans.details.time')).fill('19:00');
+    await field(page, t('plans.details.note')).fill('Booked for two, at the counter');
+    await look('stop-details');
+    await press('common.save');
+    await press('trips.planDays');
+    await expect(page.getByTestId('day')).toHaveCount(3);
+    await look('trip');
+    await page.getByTestId('day').filter({ hasText: LONG_NAME }).click();
+    await expect(page.getByTestId('base')).toHaveCount(2);
+    await look('trip-day');
+    await press('trips.menu');
+    await sheet('trip-menu');
   },
 
   async 'imports and the free plan'(visitor) {
