@@ -58,7 +58,7 @@ export function ItineraryOutline({ preview, onPlacesOnly }: Props): ReactElement
           {days.map(({ date, stops }, i) => (
             <Row
               key={i}
-              title={dotted(dayName(i, stops.length), date && formatDate(date))}
+              title={dotted(dayName(i, stops.length), date && formatDate(date, 'weekday'))}
               detail={dotted(...stops) || t('trips.nothingYet')}
             />
           ))}

@@ -8,7 +8,7 @@ import type { Day } from '../../model';
 import { minutesOf } from '../../plans/calls';
 import { mapLinkOf, placeName, whereabouts } from '../../plans/place';
 import { daysLater } from '../../plans/trip-days';
-import { staysIn, type Itinerary } from './itinerary';
+import { roughly, staysIn, type Itinerary } from './itinerary';
 import { placesIn } from './scope';
 
 /** A change to one stop moves the estimates of the others, so every event's sequence rises with each file. */
@@ -57,7 +57,7 @@ export function calendarOf(itinerary: Itinerary, estimated: string): string {
       const pin = stop.pin ?? start?.pin ?? anyPin;
       const zone = pin ? zoneAt(pin) : null;
       // A reservation keeps its time, even where the plan would be late for it.
-      const startsAt = stop.time ? minutesOf(stop.time) : timed.startsAt;
+      const startsAt = stop.time ? minutesOf(stop.time) : roughly(timed.startsAt);
       return {
         ...eventAt(stop, record.id, !stop.time && estimated, stop.note),
         start: momentOf(date, startsAt, zone),

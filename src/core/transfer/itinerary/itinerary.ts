@@ -33,6 +33,9 @@ export interface Itinerary extends Outline {
   records: Records;
 }
 
+/** An estimate to five minutes, which is as well as it is known. */
+export const roughly = (minutes: number): number => Math.round(minutes / 5) * 5;
+
 /** A day that is shared alone becomes a plan of its own. */
 async function readRecords({ tx }: Transaction, { kind, id }: Subject): Promise<Itineraries> {
   if (kind === 'trip') return readWithTrips(tx, { trips: [{ id }], plans: [] });

@@ -6,7 +6,7 @@ import { placeName } from '../../../core/plans/place';
 import type { Leg, TimedStop } from '../../../core/plans/schedule';
 import type { PlanStop } from '../../../core/plans/trip-view';
 import { markup, type Markup } from '../../../core/transfer/itinerary/markup';
-import type { TimedDay } from '../../../core/transfer/itinerary/itinerary';
+import { roughly, type TimedDay } from '../../../core/transfer/itinerary/itinerary';
 import { formatTime } from '../../../i18n/times';
 import { dotted, type Page } from './context';
 import { place } from './place';
@@ -15,9 +15,8 @@ import { daySketch, HOUSE } from './sketch';
 /** A shorter wait is only slack. */
 const LEAST_FREE_MINUTES = 20;
 
-/** To five minutes, which is as well as it is known. */
 const about = ({ t, language }: Page, minutes: number): string =>
-  t('itinerary.page.about', { time: formatTime(language, Math.round(minutes / 5) * 5) });
+  t('itinerary.page.about', { time: formatTime(language, roughly(minutes)) });
 
 export function summaryOf({ t, distance }: Page, { stops, timeline }: TimedDay): string {
   const isTravelled = timeline.lastLeg !== null || timeline.stops.some(({ leg }) => leg);
@@ -26,8 +25,7 @@ export function summaryOf({ t, distance }: Page, { stops, timeline }: TimedDay):
 
 function way({ t, distance, duration }: Page, leg: Leg | null, freeMinutes = 0): Markup | null {
   const travel = leg && dotted(t(`plans.modes.${leg.mode}`), duration(Math.max(1, leg.minutes)), distance(leg));
-  const free =
-    freeMinutes >= LEAST_FREE_MINUTES && t('plans.free', { time: duration(Math.round(freeMinutes / 5) * 5) });
+  const free = freeMinutes >= LEAST_FREE_MINUTES && t('plans.free', { time: duration(roughly(freeMinutes)) });
   return travel || free ? markup`<li class="leg">${travel}${free && markup`<em>${free}</em>`}</li>` : null;
 }
 

@@ -35,7 +35,8 @@ function title(page: Page, itinerary: Itinerary): Markup {
   const { t } = page;
   const { kind, name, days } = itinerary;
   const [first, last] = [days[0], days.at(-1)];
-  const dates = first !== last && t('plans.span', { from: dateOf(page, first?.date), to: dateOf(page, last?.date) });
+  const dates =
+    first?.date && last?.date && first !== last ? datesOf(page, first.date, last.date) : dateOf(page, first?.date);
   const stopCount = days.flatMap(({ stops }) => stops).length;
   const summary =
     kind === 'plan' && first
@@ -48,7 +49,7 @@ function title(page: Page, itinerary: Itinerary): Markup {
     ${collage(page, itinerary)}
     <p class="kicker">${t('itinerary.page.kind')}</p>
     <h1>${name}</h1>
-    ${[dates || dateOf(page, first?.date), summary].map((text) => text && markup`<p class="lead">${text}</p>`)}
+    ${[dates, summary].map((text) => text && markup`<p class="lead">${text}</p>`)}
     ${stopCount > 0 && markup`<p class="estimates">${t('itinerary.page.estimates')}</p>`}
   </header>`;
 }
@@ -59,7 +60,7 @@ function overview(page: Page, days: readonly TimedDay[]): Markup {
   const rows = sketched.map(
     ({ date, stops, colour }, i) => markup`<li style="--day:${colour}"><a href="#day-${i + 1}">
       <span class="mark">${i + 1}</span>
-      <b>${date && formatDate(language, date)}</b>
+      <b>${date && formatDate(language, date, 'weekday')}</b>
       <span class="fact">${dotted(...stops.map(placeName)) || t('itinerary.page.freeDay')}</span>
     </a></li>`,
   );

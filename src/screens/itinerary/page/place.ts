@@ -3,7 +3,7 @@ import type { Card } from '../../../core/library/cards';
 import type { Item, Visit } from '../../../core/library/item';
 import { coverOf } from '../../../core/library/link';
 import { isMapLink } from '../../../core/links/map/read';
-import { hostOf, isWebLink } from '../../../core/links/url';
+import { isWebLink } from '../../../core/links/url';
 import { directionsThrough, type TravelMode } from '../../../core/plans/directions';
 import { mapLinkOf, placeName } from '../../../core/plans/place';
 import { markup, type Markup } from '../../../core/transfer/itinerary/markup';
@@ -22,7 +22,11 @@ export function coverFor({ items, pictures }: Page, { id }: Card): Markup | unde
 }
 
 function visitLine({ t, language }: Page, { day, verdict, text }: Visit): Markup {
-  const when = dotted(formatDate(language, day, 'full'), verdict && t(`journal.verdicts.${verdict}`));
+  const when = dotted(
+    t('itinerary.page.visit'),
+    formatDate(language, day, 'full'),
+    verdict && t(`journal.verdicts.${verdict}`),
+  );
   return markup`<p class="note"><small>${when}</small>${text}</p>`;
 }
 
@@ -41,7 +45,7 @@ function links({ t }: Page, card: Card, mode: TravelMode): Markup {
   const all = [
     [t('itinerary.page.map'), mapLinkOf(card)],
     [t('itinerary.page.directions'), directionsThrough([card], { target: 'googleMobileSite', mode })?.url],
-    [source && hostOf(source), source],
+    [t('itinerary.page.source'), source],
   ];
   return markup`<p class="links">${all.map(([label, url]) => url && markup`<a href="${url}">${label}</a>`)}</p>`;
 }

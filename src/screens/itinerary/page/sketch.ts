@@ -10,13 +10,15 @@ import { cameraFor, fromScreen, toScreen, wrapLng, type ScreenPoint } from '../.
 import type { Camera, Point } from '../../../ui/map/props';
 import { spreadApart } from '../../../ui/map/spread';
 
-const SIZE = { width: 480, height: 300 };
-const PADDING = { top: 36, right: 56, bottom: 56, left: 56 };
+const SIZE = { width: 400, height: 270 };
+const PADDING = { top: 34, right: 44, bottom: 60, left: 44 };
 const RADIUS = 13;
-const LABEL = { size: 13, longest: 20, gap: 5 };
+const LABEL = { size: 12, longest: 20, gap: 5 };
 /** How far a leg bows out, as a share of its length, so that a way there and back shows as two. */
 const BOW = 0.12;
-const LONGEST_SCALE = 110;
+/** The strip along the bottom that the scale has to itself. */
+const FOOT = 28;
+const LONGEST_SCALE = 100;
 export const HOUSE = 'M-6.5 0 0-6.5 6.5 0H4.5V5.5H1.5V1.5H-1.5V5.5H-4.5V0Z';
 
 export interface SketchedDay extends Pick<TimedDay, 'start' | 'stops' | 'end'> {
@@ -78,6 +80,7 @@ function labels(markers: readonly { at: ScreenPoint; name: string }[]): Markup[]
     width: 2 * RADIUS,
     height: 2 * RADIUS,
   }));
+  taken.push({ x: 0, y: SIZE.height - FOOT, width: SIZE.width, height: FOOT });
   return markers.flatMap(({ at, name }) => {
     const text = shorten(name, LABEL.longest);
     // Latin letters are a little over half as wide as Japanese ones.

@@ -42,9 +42,9 @@ section{margin-top:2.5rem}
 .home{fill:var(--ink)}
 .roof{fill:var(--paper)}
 .number{fill:${ON_GENRE};font-size:14px;font-weight:700;text-anchor:middle}
-.label{fill:var(--ink);font-size:13px;font-weight:600;paint-order:stroke;stroke:var(--sunken);stroke-width:4;stroke-linejoin:round}
+.label{fill:var(--ink);font-size:12px;font-weight:600;paint-order:stroke;stroke:var(--sunken);stroke-width:4;stroke-linejoin:round}
 .scale{fill:none;stroke:var(--muted);stroke-width:1.5}
-.legend{fill:var(--muted);font-size:13px}
+.legend{fill:var(--muted);font-size:11px}
 
 .mark{position:absolute;left:0;display:block;width:1.75rem;height:1.75rem;border-radius:50%;background:var(--day);
   color:${ON_GENRE};font-size:.875rem;font-weight:700;line-height:1.75rem;text-align:center}
@@ -62,7 +62,7 @@ nav .fact{display:-webkit-box;overflow:hidden;-webkit-box-orient:vertical;-webki
 .timeline>.leg{padding-top:.75rem;padding-bottom:1rem}
 .timeline>.leg:not(:last-child)::before{border-left-style:dotted}
 .timeline>li:not(.leg)+li:not(.leg){margin-top:1rem}
-.leg em{display:block;color:var(--ink);font-family:var(--serif)}
+.leg em{display:block;color:var(--ink);font-style:normal}
 .base .mark{background:var(--ink)}
 .when b{color:var(--ink)}
 .tag{padding:.0625rem .5rem;border-radius:1rem;background:var(--accentSoft);color:var(--accent);font-weight:600;white-space:nowrap}
@@ -70,14 +70,14 @@ nav .fact{display:-webkit-box;overflow:hidden;-webkit-box-orient:vertical;-webki
 .place{display:flow-root}
 .place>img{float:right;width:clamp(4.5rem,24vw,7.5rem);height:clamp(4.5rem,24vw,7.5rem);margin:0 0 .5rem .75rem;border-radius:.75rem}
 .warning{color:var(--danger);font-weight:600}
-.note{display:flow-root;margin-top:.5rem;padding:.5rem .75rem;border-radius:.5rem;background:var(--sunken);
+.note{clear:both;margin-top:.5rem;padding:.5rem .75rem;border-radius:.5rem;background:var(--sunken);
   font-size:.9375rem;white-space:pre-line}
 .note small{display:block;color:var(--muted)}
 .photos{clear:both;display:grid;grid-template-columns:repeat(auto-fill,minmax(7rem,1fr));gap:.25rem;padding-top:.5rem}
 .photos img{width:100%;aspect-ratio:1;border-radius:.5rem}
-.links{display:flex;flex-wrap:wrap;column-gap:1rem;margin-bottom:-.5rem;font-size:.875rem;font-weight:600}
-.links a{padding:.75rem 0;text-underline-offset:.2em}
-.places{display:grid;grid-template-columns:repeat(auto-fill,minmax(min(100%,19rem),1fr));gap:.75rem;margin-top:.75rem}
+.links{display:flex;flex-wrap:wrap;width:max-content;max-width:100%;margin:-.25rem 0 -.5rem -.5rem;font-size:.875rem;font-weight:600}
+.links a{padding:.75rem .5rem;text-decoration:none}
+.places{display:grid;grid-template-columns:repeat(auto-fill,minmax(min(100%,24rem),1fr));gap:.75rem;margin-top:.75rem}
 .places li{padding:.875rem 1rem .625rem;border:1px solid var(--hairline);border-radius:1rem;background:var(--surface)}
 footer{padding:1.5rem 1rem 2.5rem}
 
@@ -89,10 +89,11 @@ footer{padding:1.5rem 1rem 2.5rem}
 @media screen and (min-width:50rem){main{padding-top:2rem}.day .sketch{position:sticky;top:1rem}}
 @page{margin:14mm}
 @media print{
-  :root{--paper:#fff;--surface:#fff;font-size:10pt}
+  :root{--paper:#fff;--surface:#fff;--sunken:${colours.light.paper};font-size:10pt}
   main,footer{max-width:none;padding:0}
   footer{margin-top:2rem}
   .links{display:none}
+  .sketch{border:1px solid var(--hairline);background:var(--sunken)}
   .place>img{width:5.5rem;height:5.5rem}
   .timeline>.leg{padding-top:.5rem;padding-bottom:.5rem}
   .day,li,.sketch,footer{break-inside:avoid}

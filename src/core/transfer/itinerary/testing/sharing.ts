@@ -1,6 +1,7 @@
 import { createI18n, type Language } from '../../../../i18n';
 import { jpegOf } from '../../../../platform/testing/jpeg';
 import { presenterFor } from '../../../../screens/itinerary/page/draw';
+import { GENRE_COLOURS } from '../../../../ui/theme/colours';
 import { startDays } from '../../../plans/testing/days';
 import { UNWATCHED } from '../../../task';
 import type { Device } from '../../../testing/device';
@@ -25,7 +26,7 @@ export async function fileFrom(
     t: createI18n(language).t,
     distance: ({ km }) => `${km.toFixed(1)} km`,
     duration: (minutes) => `${minutes} min`,
-    dayColour: () => '#B5472A',
+    dayColour: (index) => GENRE_COLOURS[index % GENRE_COLOURS.length],
   });
   const pieces: Uint8Array[] = [];
   await device.app.idle();
