@@ -3,46 +3,33 @@ import ChevronRight from 'lucide-react-native/icons/chevron-right';
 import Trash from 'lucide-react-native/icons/trash';
 import Wallpaper from 'lucide-react-native/icons/wallpaper';
 import X from 'lucide-react-native/icons/x';
-import { useContext, useState, type ReactElement } from 'react';
+import { useContext, type ReactElement } from 'react';
 import { Modal, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import type { Item, Photo } from '../../core/library/item';
+import type { Item } from '../../core/library/item';
 import { useT } from '../../i18n';
 import { useFormatDate } from '../../i18n/dates';
 import { VisibleContext } from '../../queries/read';
 import { Chip } from '../../ui/Chip';
 import { IconButton } from '../../ui/IconButton';
+import { loadedOnUse } from '../../ui/loaded-on-use';
 import { Inline, Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { SchemeContext, space } from '../../ui/theme';
 import { PHOTO } from '../../ui/theme/colours';
 import { ToastHost } from '../../ui/Toast';
-import { useSideSwipe } from '../calendar/side-swipe';
 import { useAct } from '../shared/act';
-import { StoredPhoto } from '../shared/StoredPhoto';
 import { useUndoToast } from '../shared/undo';
 
 const styles = StyleSheet.create({
   ground: { flex: 1, backgroundColor: PHOTO.ground },
   bar: { justifyContent: 'space-between', padding: space.sm },
-  stage: { flex: 1, alignItems: 'center', justifyContent: 'center' },
-  photo: { borderRadius: 0, backgroundColor: 'transparent' },
 });
 
-/** The whole photo, as large as there is room for. */
-function Stage({ photo, onTurn }: { photo: Photo; onTurn(by: number): void }): ReactElement {
-  const swipe = useSideSwipe(onTurn);
-  const [room, setRoom] = useState({ width: 0, height: 0 });
-  const scale = Math.min(room.width / photo.width, room.height / photo.height);
-  return (
-    <View {...swipe} style={[swipe.style, styles.stage]} onLayout={({ nativeEvent }) => setRoom(nativeEvent.layout)}>
-      <StoredPhoto
-        name={photo.name}
-        style={[styles.photo, { width: photo.width * scale, height: photo.height * scale }]}
-      />
-    </View>
-  );
-}
+// The gesture libraries are not needed until a photo is opened.
+const ZoomedPhoto = loadedOnUse(async () => (await import('./ZoomedPhoto')).ZoomedPhoto);
+
+const TURNS = { left: 1, right: -1 };
 
 interface Props {
   item: Item;
@@ -106,7 +93,9 @@ export function PhotoViewer({ item, name, onShow }: Props): ReactElement | null 
             </Stack>
             <IconButton icon={Trash} label={t('journal.photos.delete')} onPress={remove} />
           </Inline>
-          <Stage photo={photo} onTurn={turn} />
+          <Stack fill>
+            <ZoomedPhoto photo={photo} onSwipe={(to) => (to === 'up' || to === 'down' ? close() : turn(TURNS[to]))} />
+          </Stack>
           <Inline style={styles.bar}>
             <IconButton
               repeats
