@@ -3,6 +3,7 @@ import { expectAccessible, expectThumbSized } from './support/accessible';
 import { expect, test } from './support/fixtures';
 import { CAMERA_METADATA, cameraPhoto, PHOTO, pickPhotos } from './support/photos';
 import { button, card, cards, field, heading, mapLink, openTab, paste, shown, start } from './support/steps';
+import { centreOf, slide } from './support/touch';
 
 const chip = (page: Page, name: string) => page.getByRole('checkbox', { name, exact: true }).filter({ visible: true });
 const visits = (page: Page) => page.getByTestId('visit');
@@ -38,7 +39,10 @@ test('a second visit keeps the first, and its photos are upright, can be the cov
   await expect(visits(page)).toHaveText([/Today.*Firm pudding/, /Mar 1/]);
   await expectUsable(page);
 
-  await button(page, 'Open photo 2 of 2').click();
+  await button(page, 'Open photo 1 of 2').click();
+  const middle = await centreOf(page.getByTestId('zoom').locator('img'));
+  await slide(page, middle, { ...middle, x: middle.x - 150 });
+  await expect(shown(page, 'Photo 2 of 2')).toBeVisible();
   await chip(page, 'Use as cover').click();
   await expect(chip(page, 'Use as cover')).toBeChecked();
   await expectUsable(page);

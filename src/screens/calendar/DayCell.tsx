@@ -33,12 +33,13 @@ interface Props {
 }
 
 const GAP = 1.5;
+const INSET = GAP + 2;
 
 const useStyles = themed((colours) => ({
   cell: { flex: 1, minHeight: TOUCH, alignItems: 'center', justifyContent: 'center', borderRadius: radius.sm },
   tall: { minHeight: 58 },
   picture: { position: 'absolute', top: GAP, right: GAP, bottom: GAP, left: GAP },
-  pictured: { alignItems: 'flex-start', justifyContent: 'space-between', padding: GAP + 2 },
+  pictured: { alignItems: 'flex-start', justifyContent: 'space-between' },
   between: { borderRadius: 0, backgroundColor: colours.accentSoft },
   framed: { borderRadius: radius.sm, borderWidth: 3, borderColor: colours.accent },
   number: {
@@ -51,12 +52,25 @@ const useStyles = themed((colours) => ({
     borderColor: 'transparent',
   },
   // On a tab of paper, so that the picture stays bright and the number is legible on any.
-  tab: { minWidth: 22, minHeight: 20, paddingHorizontal: 2, borderRadius: 7, backgroundColor: colours.paper },
+  tab: {
+    margin: INSET,
+    minWidth: 22,
+    minHeight: 20,
+    paddingHorizontal: 2,
+    borderRadius: 7,
+    backgroundColor: colours.paper,
+  },
   today: { borderColor: colours.accent },
   chosen: { borderColor: colours.accent, backgroundColor: colours.accent },
   small: { fontSize: 12, lineHeight: 16 },
   marks: { height: 12 },
-  marksTab: { alignSelf: 'center', paddingHorizontal: 1, borderRadius: radius.pill, backgroundColor: colours.paper },
+  marksTab: {
+    margin: INSET,
+    alignSelf: 'center',
+    paddingHorizontal: 1,
+    borderRadius: radius.pill,
+    backgroundColor: colours.paper,
+  },
 }));
 
 export function DayCell({ day, isToday, isChosen, isBetween, tall, marks, onChoose }: Props): ReactElement {

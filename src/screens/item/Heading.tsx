@@ -8,6 +8,7 @@ import { useToday } from '../../queries/clock';
 import { Inline, Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { space } from '../../ui/theme';
+import { HoursBadge } from '../hours/HoursBadge';
 import { GenreBadge, useGenres } from '../shared/genres';
 import type { Verbs } from '../shared/verbs';
 import type { ItemForm } from './form';
@@ -59,14 +60,20 @@ function Facts({ item: { area, visits }, form: { values }, verbs }: Props): Reac
 export function Heading({ item, form, verbs }: Props): ReactElement {
   const { values, change } = form;
   const named = leadsWithName(item, verbs);
+  const facts = (
+    <>
+      <Facts {...{ item, form, verbs }} />
+      <HoursBadge card={item} />
+    </>
+  );
   return (
     <Stack gap="none">
       {named && <TextField name="shopName" variant="title" value={values.shopName} change={change} />}
-      {named && <Facts {...{ item, form, verbs }} />}
+      {named && facts}
       {!titleRepeatsName(item, verbs) && (
         <TextField name="title" variant={named ? 'body' : 'title'} value={values.title} change={change} />
       )}
-      {!named && <Facts {...{ item, form, verbs }} />}
+      {!named && facts}
     </Stack>
   );
 }

@@ -10,6 +10,7 @@ import { Group, Row } from '../../ui/Group';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { space, useIsWide } from '../../ui/theme';
+import { HoursSection } from '../hours/HoursSection';
 import { AddPhotosRow } from '../journal/AddPhotosRow';
 import { PhotoViewer } from '../journal/PhotoViewer';
 import type { VisitForm } from '../journal/visit-form';
@@ -83,6 +84,7 @@ export function ItemPage({ item, form, visitForm }: Props): ReactElement {
           <>
             <Recipes item={item} isRecipe={verbs.kind === 'recipe'} />
             <OrganizeSection item={item} form={form} />
+            {(hasPlace || item.hours !== null) && <HoursSection item={item} />}
             {hasPlace && (
               <PlaceSection {...{ item, shopName, address, change, store }} withName={!leadsWithName(item, verbs)} />
             )}

@@ -9,7 +9,7 @@ import { useKeptState } from '../shared/kept-state';
 import { tagsOf, type TagInput } from '../shared/TagEditor';
 
 export type FormValues = Required<
-  Pick<ItemEdits, 'title' | 'shopName' | 'address' | 'hours' | 'note' | 'details' | 'genreId'>
+  Pick<ItemEdits, 'title' | 'shopName' | 'address' | 'note' | 'details' | 'genreId'>
 > & {
   tagInput: TagInput;
   /** By URL, those that the user has typed in. */
@@ -50,15 +50,7 @@ function differing<T extends object>(values: T, from: T): Partial<T> {
   ) as Partial<T>;
 }
 
-function storedIn({
-  title,
-  note,
-  details,
-  genreId,
-  shopName,
-  address,
-  hours,
-}: ItemDetail): Required<Changes['fields']> {
+function storedIn({ title, note, details, genreId, shopName, address }: ItemDetail): Required<Changes['fields']> {
   return {
     title,
     note,
@@ -66,7 +58,6 @@ function storedIn({
     genreId,
     shopName: shopName ?? '',
     address: address ?? '',
-    hours: hours ?? '',
   };
 }
 

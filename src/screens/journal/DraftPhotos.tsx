@@ -3,16 +3,15 @@ import ImagePlus from 'lucide-react-native/icons/image-plus';
 import X from 'lucide-react-native/icons/x';
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import { LIMITS } from '../../core/model';
 import { useT } from '../../i18n';
 import type { PhotoSource } from '../../ui/device/photo-shapes';
 import { HAS_CAMERA_BUTTON, releasePhoto } from '../../ui/device/photos';
 import { Icon, type IconShape } from '../../ui/Icon';
 import { Photo } from '../../ui/Photo';
+import { Spinner } from '../../ui/Progress';
 import { Text } from '../../ui/Text';
 import { radius, space, themed, TOUCH } from '../../ui/theme';
 import { Touchable } from '../../ui/Touchable';
-import { usePickPhotos } from '../shared/picked-photos';
 import { StoredPhoto } from '../shared/StoredPhoto';
 import type { VisitDraft, VisitForm } from './visit-form';
 
@@ -44,26 +43,20 @@ const useStyles = themed((colours) => ({
   },
 }));
 
-interface Props extends Pick<VisitForm, 'change'> {
+interface Props extends Pick<VisitForm, 'change' | 'addPhotos' | 'picking'> {
   draft: VisitDraft;
   /** The names of the photos that the visit has already. */
   stored: string[];
 }
 
 /** A visit's photos as they will be saved, and the ways to add more. */
-export function DraftPhotos({ draft, stored, change }: Props): ReactElement {
+export function DraftPhotos({ draft, stored, change, addPhotos, picking }: Props): ReactElement {
   const t = useT();
   const styles = useStyles();
-  const pickPhotos = usePickPhotos();
   const kept = stored.filter((name) => !draft.removedPhotos.includes(name));
 
-  async function pick(source: PhotoSource): Promise<void> {
-    const uris = await pickPhotos(source, LIMITS.photosAtOnce);
-    change(({ photoUris }) => ({ photoUris: [...photoUris, ...uris] }));
-  }
-
   function drop(uri: string): void {
-    change(({ photoUris }) => ({ photoUris: photoUris.filter((other) => other !== uri) }));
+    change({ photoUris: draft.photoUris.filter((other) => other !== uri) });
     releasePhoto(uri);
   }
 
@@ -77,8 +70,8 @@ export function DraftPhotos({ draft, stored, change }: Props): ReactElement {
 
   const adder = (icon: IconShape, label: string, source: PhotoSource): ReactElement => (
     <View style={[styles.cell, styles.addCell]}>
-      <Touchable onPress={() => pick(source)} style={styles.add}>
-        <Icon shape={icon} size={24} tone="accent" />
+      <Touchable onPress={() => addPhotos(source)} style={styles.add}>
+        {picking ? <Spinner label={t('common.loading')} /> : <Icon shape={icon} size={24} tone="accent" />}
         <Text variant="label" tone="accent" centred>
           {label}
         </Text>
@@ -91,7 +84,7 @@ export function DraftPhotos({ draft, stored, change }: Props): ReactElement {
       {kept.map((name, i) => (
         <View key={name} style={styles.cell}>
           <StoredPhoto name={name} style={styles.photo}>
-            {cross(i, () => change(({ removedPhotos }) => ({ removedPhotos: [...removedPhotos, name] })))}
+            {cross(i, () => change({ removedPhotos: [...draft.removedPhotos, name] }))}
           </StoredPhoto>
         </View>
       ))}

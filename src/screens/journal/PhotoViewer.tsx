@@ -29,8 +29,6 @@ const styles = StyleSheet.create({
 // The gesture libraries are not needed until a photo is opened.
 const ZoomedPhoto = loadedOnUse(async () => (await import('./ZoomedPhoto')).ZoomedPhoto);
 
-const TURNS = { left: 1, right: -1 };
-
 interface Props {
   item: Item;
   /** The photo in view, or null while the viewer is closed. */
@@ -94,7 +92,7 @@ export function PhotoViewer({ item, name, onShow }: Props): ReactElement | null 
             <IconButton icon={Trash} label={t('journal.photos.delete')} onPress={remove} />
           </Inline>
           <Stack fill>
-            <ZoomedPhoto photo={photo} onSwipe={(to) => (to === 'up' || to === 'down' ? close() : turn(TURNS[to]))} />
+            <ZoomedPhoto photo={photo} onTurn={turn} onPullDown={close} />
           </Stack>
           <Inline style={styles.bar}>
             <IconButton

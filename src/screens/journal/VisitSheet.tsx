@@ -61,22 +61,28 @@ interface Props {
 /** One visit: its day, verdict, text and photos. All but the day are optional. */
 export function VisitSheet({ item, name, kind, form }: Props): ReactElement | null {
   const t = useT();
-  const { draft, change, busy, textError } = form;
+  const { draft, change, busy, picking, addPhotos, textError } = form;
   if (!draft) return null;
 
   const footer = (
     <>
       {draft.id ? <Button kind="danger" label={t('common.delete')} disabled={busy} onPress={form.remove} /> : null}
-      <Button kind="primary" label={t('common.save')} busy={busy} disabled={textError !== null} onPress={form.save} />
+      <Button
+        kind="primary"
+        label={t('common.save')}
+        busy={busy}
+        disabled={picking || textError !== null}
+        onPress={form.save}
+      />
     </>
   );
   return (
     // Closing in the middle of a save would release the photos that are being stored.
     <Sheet title={name} unsaved={form.unsaved && !busy} onClose={() => busy || form.close()} footer={footer}>
-      <DayRow label={t(`item.verbs.${kind}.date`)} day={draft.day} onChange={(day) => change(() => ({ day }))} />
+      <DayRow label={t(`item.verbs.${kind}.date`)} day={draft.day} onChange={(day) => change({ day })} />
       <View role="group" aria-label={t('journal.verdict')}>
         <ChipWrap>
-          <VerdictChips value={draft.verdict} onChange={(verdict) => change(() => ({ verdict }))} />
+          <VerdictChips value={draft.verdict} onChange={(verdict) => change({ verdict })} />
         </ChipWrap>
       </View>
       <Field
@@ -86,9 +92,9 @@ export function VisitSheet({ item, name, kind, form }: Props): ReactElement | nu
         editable={!busy}
         value={draft.text}
         error={textError}
-        onChangeText={(text) => change(() => ({ text }))}
+        onChangeText={(text) => change({ text })}
       />
-      <DraftPhotos {...{ draft, change }} stored={draft.id ? photoNamesOf(item, draft.id) : []} />
+      <DraftPhotos {...{ draft, change, addPhotos, picking }} stored={draft.id ? photoNamesOf(item, draft.id) : []} />
     </Sheet>
   );
 }

@@ -1,5 +1,5 @@
 import isEqual from 'fast-deep-equal';
-import { useRef } from 'react';
+import { useRef, useState } from 'react';
 import type { VisitEdits } from '../../core/journal';
 import type { Item, Visit } from '../../core/library/item';
 import { LIMITS } from '../../core/model';
@@ -7,9 +7,11 @@ import { fits } from '../../core/text/length';
 import { useT } from '../../i18n';
 import { useToday } from '../../queries/clock';
 import { haptic } from '../../ui/device/haptics';
+import type { PhotoSource } from '../../ui/device/photo-shapes';
 import { releasePhoto } from '../../ui/device/photos';
 import { useBusyAct, useProblemText } from '../shared/act';
 import { useKeptState } from '../shared/kept-state';
+import { usePickPhotos } from '../shared/picked-photos';
 import { useUndoToast } from '../shared/undo';
 
 export type VisitDraft = VisitEdits & Required<Pick<VisitEdits, 'photoUris' | 'removedPhotos'>>;
@@ -20,10 +22,12 @@ export interface VisitForm {
   textError: string | null;
   unsaved: boolean;
   busy: boolean;
+  /** Photos are on their way from the picker, and a Save now would miss them. */
+  picking: boolean;
   /** Opens a visit, or with none a new one. */
   start(visit?: Visit): void;
-  /** Given the draft as it is by then, since a photo picker may stay open for long. */
-  change(changes: (draft: VisitDraft) => Partial<VisitDraft>): void;
+  change(changes: Partial<VisitDraft>): void;
+  addPhotos(source: PhotoSource): Promise<void>;
   close(): void;
   save(): Promise<void>;
   remove(): Promise<void>;
@@ -37,6 +41,8 @@ export function useVisitForm(item: Item): VisitForm {
   const problemText = useProblemText();
   const [act, busy] = useBusyAct();
   const [state, setState] = useKeptState<{ opened: VisitDraft; draft: VisitDraft } | null>('visit', null);
+  const pickPhotos = usePickPhotos();
+  const [picking, setPicking] = useState(false);
   // A second Save would store the photos twice.
   const saving = useRef(false);
 
@@ -48,6 +54,18 @@ export function useVisitForm(item: Item): VisitForm {
     const { id, day = today, verdict = null, text = '' } = visit ?? {};
     const opened = { id, day, verdict, text, photoUris: [], removedPhotos: [] };
     setState({ opened, draft: opened });
+    setPicking(false);
+  }
+
+  async function addPhotos(source: PhotoSource): Promise<void> {
+    setPicking(true);
+    const uris = await pickPhotos(source, LIMITS.photosAtOnce).finally(() => setPicking(false));
+    // The picker may outlast this draft, and its photos are then not another visit's.
+    setState((now) =>
+      now && now.opened === state?.opened
+        ? { ...now, draft: { ...now.draft, photoUris: [...now.draft.photoUris, ...uris] } }
+        : now,
+    );
   }
 
   function close(): void {
@@ -76,8 +94,8 @@ export function useVisitForm(item: Item): VisitForm {
   }
 
   return {
-    ...{ draft, unsaved, busy, start, close, save, remove },
+    ...{ draft, unsaved, busy, picking, start, addPhotos, close, save, remove },
     textError: fits(draft?.text.trim() ?? '', limit) ? null : problemText({ code: 'tooLong', limit }),
-    change: (changes) => setState((now) => now && { ...now, draft: { ...now.draft, ...changes(now.draft) } }),
+    change: (changes) => setState((now) => now && { ...now, draft: { ...now.draft, ...changes } }),
   };
 }

@@ -8,6 +8,7 @@ import { placeName } from '../../core/plans/place';
 import { useLanguage } from '../../i18n';
 import { List } from '../../ui/List';
 import { column, space } from '../../ui/theme';
+import { HoursBadge } from '../hours/HoursBadge';
 import { useNavigator } from '../routes';
 import { areaText } from '../shared/area-text';
 import { useGenres } from '../shared/genres';
@@ -56,6 +57,7 @@ export function PlaceRows({ list: { cards, count }, position, onLimit, header, t
             card={item}
             title={placeName(item)}
             detail={detailOf(item)}
+            below={<HoursBadge card={item} />}
             onPress={() => navigation.navigate('Item', { id: item.id })}
             trailing={trailing?.(item)}
           />

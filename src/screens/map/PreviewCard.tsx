@@ -14,6 +14,7 @@ import { Inline, Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { radius, space, themed } from '../../ui/theme';
 import { Touchable } from '../../ui/Touchable';
+import { HoursBadge } from '../hours/HoursBadge';
 import { useDirections } from '../plans/directions';
 import { useNavigator } from '../routes';
 import { areaText } from '../shared/area-text';
@@ -70,6 +71,7 @@ export function PreviewCard({ card, position, onClose }: Props): ReactElement {
               </Text>
             </Inline>
           ) : null}
+          <HoursBadge card={card} />
           <Text variant="caption" tone="muted" numberOfLines={2}>
             {card.address ?? areaText(card.area, language) ?? hostOf(card.url)}
           </Text>

@@ -2,6 +2,7 @@ import { memo, type ReactElement } from 'react';
 import type { Card } from '../../core/library/cards';
 import { Text } from '../../ui/Text';
 import { space, themed, type } from '../../ui/theme';
+import { HoursBadge } from '../hours/HoursBadge';
 import { useCardWords } from './card-words';
 import { CardButton, CardDateline, CardMarks, CardStatus, CardTick, type CardProps } from './CardParts';
 import { CardPhoto } from './CardPhoto';
@@ -44,6 +45,7 @@ export const ItemCard = memo(function ItemCard(props: CardProps): ReactElement {
           {where}
         </Text>
       ) : null}
+      <HoursBadge card={card} />
       {title ? (
         <Text variant="caption" tone="muted" numberOfLines={2}>
           {title}

@@ -3,6 +3,7 @@ import { StyleSheet } from 'react-native';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { space, type } from '../../ui/theme';
+import { HoursBadge } from '../hours/HoursBadge';
 import { useCardWords } from './card-words';
 import { CardButton, CardDateline, CardMarks, CardStatus, CardTick, type CardProps } from './CardParts';
 import { CardPhoto } from './CardPhoto';
@@ -32,6 +33,7 @@ export const ItemLine = memo(function ItemLine(props: CardProps): ReactElement {
             {title}
           </Text>
         ) : null}
+        <HoursBadge card={card} />
         <CardDateline genre={genre} date={date} />
         <CardStatus card={card} text={status} />
       </Stack>

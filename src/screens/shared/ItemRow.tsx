@@ -17,6 +17,8 @@ interface Props extends Pick<TouchableProps, 'role' | 'aria-checked' | 'testID'>
   detailTone?: Tone;
   /** False where the photo is already shown beside it. */
   photo?: boolean;
+  /** A further line under the detail. */
+  below?: ReactNode;
   onPress?(): void;
   /** Beside the pressable part, so it may hold controls of its own. */
   trailing?: ReactNode;
@@ -34,6 +36,7 @@ export function ItemRow({
   detail = hostOf(card.url),
   detailTone = 'muted',
   photo = true,
+  below,
   onPress,
   trailing,
   ...access
@@ -48,6 +51,7 @@ export function ItemRow({
         <Text variant="caption" tone={detailTone} numberOfLines={2}>
           {detail}
         </Text>
+        {below}
       </Stack>
     </>
   );
