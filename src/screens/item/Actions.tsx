@@ -15,7 +15,6 @@ import { useRead } from '../../queries/read';
 import { shareText } from '../../ui/device/share-text';
 import { Inline, Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
-import { useToast } from '../../ui/Toast';
 import { useBeen } from '../journal/been';
 import { AddToPlanSheet } from '../plans/AddToPlanSheet';
 import { useDirections } from '../plans/directions';
