@@ -178,6 +178,7 @@ test('a plan is dated, renamed, shared as text, duplicated and deleted', async (
 
   await page.evaluate('delete Navigator.prototype.share');
   await button(page, 'Share plan').click();
+  await button(page, /^Send as a message/).click();
   await expect(shown(page, 'Copied')).toBeVisible();
   const link = 'https://www.google.com/maps/search/?api=1&query=';
   expect(await page.evaluate('navigator.clipboard.readText()')).toBe(

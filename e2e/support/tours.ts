@@ -274,6 +274,8 @@ export const TOURS: Record<string, (visitor: Visitor) => Promise<void>> = {
     await page.getByTestId('day').filter({ hasText: LONG_NAME }).click();
     await expect(page.getByTestId('base')).toHaveCount(2);
     await look('trip-day');
+    await press('trips.share');
+    await sheet('trip-share');
     await press('trips.menu');
     await sheet('trip-menu');
   },

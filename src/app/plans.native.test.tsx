@@ -36,6 +36,7 @@ test('a plan is made, optimised, navigated, shared and ticked off into the calen
   await press('Navigate');
   expect(open).toHaveBeenCalledWith(expect.stringContaining('waypoints=35.6%2C139.7%7C35.61%2C139.7'));
   await press('Share plan');
+  await press(/^Send as a message/);
   expect(share).toHaveBeenCalledWith({ message: expect.stringContaining('Sunday\n3 stops · 4.4 km') });
 
   await press(/^Date of the trip/);

@@ -10,6 +10,7 @@ import { EmptyState } from '../../ui/EmptyState';
 import { Group } from '../../ui/Group';
 import { IconButton } from '../../ui/IconButton';
 import { DateRow } from '../calendar/DateRow';
+import { ShareItinerarySheet } from '../itinerary/ShareItinerarySheet';
 import type { ScreenProps } from '../routes';
 import { useAct } from '../shared/act';
 import { useCopy } from '../shared/outside';
@@ -27,20 +28,22 @@ function StoredPlan({ plan, unlocked }: { plan: PlanDetail; unlocked: boolean })
   const act = useAct();
   const copy = useCopy();
   const textOf = usePlanText();
-  const [menuOpen, setMenuOpen] = useState(false);
+  const [sheet, setSheet] = useState<'share' | 'menu' | null>(null);
+  const close = (): void => setSheet(null);
   const { id, name, date, stops } = plan;
   const { edits, tick } = useStoredStops(id);
   const day = useMemo(() => ({ ...plan, colour: dayColour(0) }), [plan]);
 
-  function share(): void {
+  function shareAsText(): void {
+    close();
     const text = textOf(plan);
     shareText(text).catch(() => copy(text));
   }
 
   const actions = (
     <>
-      <IconButton icon={Share} label={t('plans.share')} onPress={share} />
-      <IconButton icon={Ellipsis} label={t('plans.menu')} onPress={() => setMenuOpen(true)} />
+      <IconButton icon={Share} label={t('plans.share')} onPress={() => setSheet('share')} />
+      <IconButton icon={Ellipsis} label={t('plans.menu')} onPress={() => setSheet('menu')} />
     </>
   );
   return (
@@ -60,7 +63,10 @@ function StoredPlan({ plan, unlocked }: { plan: PlanDetail; unlocked: boolean })
           />
         </Group>
       </PlanEditor>
-      {menuOpen && <PlanMenu plan={plan} onClose={() => setMenuOpen(false)} />}
+      {sheet === 'share' && (
+        <ShareItinerarySheet subject={{ kind: 'plan', id }} onShareText={shareAsText} onClose={close} />
+      )}
+      {sheet === 'menu' && <PlanMenu plan={plan} onClose={close} />}
     </Screen>
   );
 }

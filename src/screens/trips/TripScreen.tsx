@@ -1,5 +1,6 @@
 import Ellipsis from 'lucide-react-native/icons/ellipsis';
 import Luggage from 'lucide-react-native/icons/luggage';
+import Share from 'lucide-react-native/icons/share';
 import { useState, type ReactElement } from 'react';
 import type { Day } from '../../core/model';
 import type { PlannedDays } from '../../core/plans/ideas';
@@ -9,6 +10,7 @@ import { useToday } from '../../queries/clock';
 import { useRead, useStatus } from '../../queries/read';
 import { EmptyState } from '../../ui/EmptyState';
 import { IconButton } from '../../ui/IconButton';
+import { ShareItinerarySheet } from '../itinerary/ShareItinerarySheet';
 import { NavigateBar } from '../plans/NavigateBar';
 import { PlanEditor } from '../plans/PlanEditor';
 import { ReadOnlyNotice } from '../plans/ReadOnlyNotice';
@@ -51,13 +53,18 @@ function StoredTrip({ trip, unlocked, asked }: Props & { asked: Day | undefined 
   const days = useDayRoutes(trip);
   const isUnderWay = days.some(({ date, stops }) => date === today && stops.length > 0);
   const [shown, setShown] = useState(asked ?? (isUnderWay ? today : null));
-  const [sheet, setSheet] = useState<'menu' | 'dates' | null>(null);
+  const [sheet, setSheet] = useState<'share' | 'menu' | 'dates' | null>(null);
   const [planned, setPlanned] = useState<PlannedDays | null>(null);
   const day = days.find(({ date }) => date === shown);
   const close = (): void => setSheet(null);
   const onChooseDates = (): void => setSheet('dates');
 
-  const actions = <IconButton icon={Ellipsis} label={t('trips.menu')} onPress={() => setSheet('menu')} />;
+  const actions = (
+    <>
+      <IconButton icon={Share} label={t('trips.share')} onPress={() => setSheet('share')} />
+      <IconButton icon={Ellipsis} label={t('trips.menu')} onPress={() => setSheet('menu')} />
+    </>
+  );
   const footer = day
     ? day.stops.length > 0 && <NavigateBar stops={day.stops} end={day.end} />
     : unlocked && <IdeaTools {...{ trip, planned, onChooseDates }} onPlanned={setPlanned} />;
@@ -69,6 +76,7 @@ function StoredTrip({ trip, unlocked, asked }: Props & { asked: Day | undefined 
       ) : (
         <Overview {...{ trip, days, unlocked, onChooseDates }} left={planned?.left ?? {}} onShow={setShown} />
       )}
+      {sheet === 'share' && <ShareItinerarySheet subject={{ kind: 'trip', id: trip.id }} onClose={close} />}
       {sheet === 'menu' && <TripMenu trip={trip} onClose={close} />}
       {sheet === 'dates' && <DatesSheet trip={trip} onClose={close} />}
     </Screen>
