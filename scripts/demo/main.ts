@@ -30,6 +30,7 @@ try {
 Press + there, and paste any of these sample pages:
 
   A restaurant       ${samples.restaurant}
+  A museum           ${samples.museum}
   A reel             ${samples.reel}
   A name, no address ${samples.nameOnly}
   An unsure name     ${samples.unsure}

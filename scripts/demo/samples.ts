@@ -3,13 +3,14 @@ import { creamSoda } from './pictures/cream-soda';
 import { croissants } from './pictures/croissants';
 import { dress } from './pictures/dress';
 import { picture } from './pictures/drawing';
+import { museum } from './pictures/museum';
 import { pancakes } from './pictures/pancakes';
 import { ramen } from './pictures/ramen';
 import { redirect, type Site } from './site';
 import { webPage } from './web-page';
 
 export type Samples = Record<
-  'restaurant' | 'reel' | 'nameOnly' | 'unsure' | 'roundUp' | 'recipe' | 'product' | 'loginWall',
+  'restaurant' | 'museum' | 'reel' | 'nameOnly' | 'unsure' | 'roundUp' | 'recipe' | 'product' | 'loginWall',
   string
 >;
 
@@ -38,12 +39,14 @@ const ROUND_UP = `Three quiet cafés for a slow morning in Tokyo ☕
 
 1. Kawabe Coffee
 📍 1-4-8 Hirano, Koto, Tokyo
+⏰ 7am–3pm daily
 
 2. Cafe Komorebi
 📍 3-10-5 Yanaka, Taito, Tokyo
 
 3. Tsubame Roasters
 📍 2-12-3 Kitazawa, Setagaya, Tokyo
+⏰ Wed–Sun 8am–5pm
 
 #coffee #cafe #tokyo`;
 
@@ -71,6 +74,22 @@ export function serveSamples(site: Site): Samples {
         addressCountry: 'JP',
       },
       geo: { '@type': 'GeoCoordinates', latitude: 35.7119, longitude: 139.7958 },
+      openingHours: ['Mo-Sa 11:30-14:30', 'Mo-Sa 17:30-22:00', 'Su 11:30-16:00'],
+    },
+  });
+  const gallery = webPage({
+    title: 'Ueno Woodblock Museum',
+    description: 'Three quiet rooms of Edo prints at the edge of Ueno Park. Open late on Fridays.',
+    image: photo('museum', museum),
+    jsonLd: {
+      '@type': 'Museum',
+      name: 'Ueno Woodblock Museum',
+      address: '2-10-6 Uenosakuragi, Taito, Tokyo',
+      geo: { '@type': 'GeoCoordinates', latitude: 35.7214, longitude: 139.7722 },
+      openingHoursSpecification: [
+        { dayOfWeek: ['Tuesday', 'Wednesday', 'Thursday', 'Saturday', 'Sunday'], opens: '09:30', closes: '17:00' },
+        { dayOfWeek: 'Friday', opens: '09:30', closes: '20:00' },
+      ],
     },
   });
   const reel = webPage({
@@ -129,6 +148,7 @@ export function serveSamples(site: Site): Samples {
 
   return {
     restaurant: site.serve('/menya-akari', restaurant),
+    museum: site.serve('/woodblock-museum', gallery),
     reel: site.serve('/reel/cream-soda', reel),
     nameOnly: site.serve('/reel/croissants', nameOnly),
     unsure: site.serve('/reel/kichijoji', unsure),

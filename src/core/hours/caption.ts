@@ -8,11 +8,13 @@ const HOURS_LABEL =
   '(?:営業|開館|開園|拝観)(?:時間|(?=[:：|｜]))|\\b(?:(?:opening|business) (?:hours|times)|hours(?= ?[:：\\n]))';
 const CLOCK_SIGN = '[⏰⌚⏱◷🕐-🕧🕰]';
 const LABEL = new RegExp(`(${HOURS_LABEL})|${CLOCK_SIGN}|\\bopen\\b|営業日`, 'iu');
+const LEADING_LABEL = new RegExp(`^【?(?:${HOURS_LABEL})`, 'iu');
 const DAYS_OFF = /定休|休館日|休園日|休業日|店休|無休|\bclosed\b/i;
 /** A cheap test, since most lines have no time in them. */
 const MAY_HAVE_TIMES = /[\d０-９] ?(?:[:：時~〜～–-]|[ap]\.?m|to\b|hours|\/7)|noon/i;
-/** What follows the hours where a caption has lost its line breaks. */
-const NEXT_FIELD = /[#＃📍📞☎🏠🚃🚉💰]|https?:|【?(?:住所|電話)|アクセス|最寄|駐車場|予算|\b(?:tel|address|phone)\b/iu;
+/** Line breaks, and the start of each field where a caption has lost them. */
+const FIELD_BREAK =
+  /\n|(?<=[^\n【])(?=[#＃■◆📍📞☎🏠🚃🚉💰]|https?:|【?(?:住所|電話)|アクセス|最寄|駐車場|予算|\b(?:tel|address|phone)\b)/iu;
 const ORNAMENTS = /^[^\p{L}\p{N}[【(（〔]+|[^\p{L}\p{N}\])）】〕〜～~]+$/gu;
 /** What is left of a label once its word is cut off, such as the 】： of 【営業時間】：. */
 const LABEL_END = /^[^\p{L}\p{N}[【(（〔]*/u;
@@ -41,13 +43,11 @@ function hoursTokens(line: string): Token[] {
     : [];
 }
 
-const beforeNextField = (line: string): string => line.split(NEXT_FIELD, 1)[0] ?? '';
-
 const PLACE_SIGN = /📍|住所|〒|\baddress\b|[都道府県].{1,8}[市区町村]/i;
 
 /** With no label, times are hours only if they are for several days or stand by an address, and have no date as an event's do. */
 function isUnlabelledStart(lines: string[], at: number): boolean {
-  const line = beforeNextField(lines[at] ?? '');
+  const line = lines[at] ?? '';
   const tokens = MAY_HAVE_TIMES.test(line) ? hoursTokens(line) : [];
   if (!has(tokens, 'time')) return false;
   const near = lines.slice(Math.max(0, at - 2), at + 3).join('\n');
@@ -73,15 +73,14 @@ function blockAt(lines: string[], start: number): Block | null {
 
   // "Open" and 営業日 are a part of what the line says. Any other label is not.
   const from = label ? label.index + (/^(?:open|営業日)$/i.test(label[0]) ? 0 : label[0].length) : 0;
-  const rest = line.slice(from).replace(LABEL_END, '');
-  const first = beforeNextField(rest).replace(new RegExp(`^(?:${HOURS_LABEL})`, 'iu'), '');
+  const first = line.slice(from).replace(LABEL_END, '').replace(LEADING_LABEL, '').replace(LABEL_END, '');
   const isBlank = !/[\p{L}\p{N}]/u.test(first.replace(/^open/i, ''));
   if (!isBlank && hoursTokens(first).length === 0) return null;
 
   const block = isBlank ? [] : [first];
   let end = start + 1;
-  for (; end < lines.length && (isBlank || !NEXT_FIELD.test(rest)); end++) {
-    const next = beforeNextField(lines[end] ?? '');
+  for (; end < lines.length; end++) {
+    const next = lines[end] ?? '';
     const isGap = next.trim() === '' && hoursTokens(lines[end + 1] ?? '').length > 0;
     if (!isGap && (hoursTokens(next).length === 0 || (block.length > 0 && LABEL.exec(next)?.[1]))) break;
     block.push(next);
@@ -95,7 +94,6 @@ function blockAt(lines: string[], start: number): Block | null {
 function daysOffNear(lines: string[], { start, end }: Block): string[] {
   return [...lines.slice(Math.max(0, start - REACH), start), ...lines.slice(end, end + REACH)]
     .filter((line) => DAYS_OFF.test(line))
-    .map((line) => beforeNextField(line.replace(ORNAMENTS, '')))
     .filter((line) => hoursTokens(line).length > 0)
     .slice(0, 1);
 }
@@ -103,7 +101,7 @@ function daysOffNear(lines: string[], { start, end }: Block): string[] {
 /** The hours, in the caption's own words. Null if it has none, or may be about several places. */
 export function hoursIn(caption: string): string | null {
   if (!MAY_HAVE_TIMES.test(caption) || ROUND_UP.some((sign) => sign.test(caption))) return null;
-  const lines = caption.split('\n');
+  const lines = caption.split(FIELD_BREAK).filter((line) => !/^[#＃]/.test(line));
   const blocks: Block[] = [];
   for (let at = 0; at < lines.length;) {
     const block = blockAt(lines, at);

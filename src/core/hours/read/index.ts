@@ -5,7 +5,7 @@ import { isColumnOfDays, statementsOf, type Closure } from './closures';
 import type { Style } from './day';
 import { linesOf, listAt, withoutConditions, type Line } from './lines';
 import { withoutMarkup } from './markup';
-import { phrasesOf } from './phrases';
+import { phrasesOf, type Phrase } from './phrases';
 import { rulesOf } from './rules';
 import { tokensOf, type Token } from './tokens';
 import { weekOf } from './week';
@@ -19,8 +19,8 @@ const CAUTIONS: [Caution, Token['kind'][]][] = [
 
 const JAPANESE = /[ぁ-ヶ一-龠]/;
 
-function styleOf(text: string, tokens: Token[]): Style {
-  const times = tokens.flatMap((token) => (token.kind === 'time' ? token.time : []));
+function styleOf(text: string, tokens: Token[], phrases: Phrase[]): Style {
+  const times = phrases.flatMap((phrase) => (phrase.kind === 'times' ? [phrase.from, phrase.to ?? []].flat() : []));
   // English counts twelve hours unless it shows otherwise. Japanese does only with 午後 or PM, or as in 11時〜2時 5時〜9時.
   const reopensEarly = times.length >= 4 && (times[2]?.minutes ?? 0) < (times[0]?.minutes ?? 0) - 4 * HOUR;
   const mayBeTwelveHour = !JAPANESE.test(text) || times.some(({ half }) => half === 'pm') || reopensEarly;
@@ -53,9 +53,10 @@ function read(text: string): Hours | null {
   const kinds = new Set(tokens.map(({ kind }) => kind));
   if (kinds.has('gone')) return null;
 
-  const lines = linesOf(phrasesOf(withoutConditions(tokens)));
+  const phrases = phrasesOf(withoutConditions(tokens));
+  const lines = linesOf(phrases);
   if (isColumnOfDays(lines)) return null;
-  const style = styleOf(text, tokens);
+  const style = styleOf(text, tokens, phrases);
   const { rules, closures } = rulesOf(statementsOf(lines), style.isTwelveHour);
   const namesDays = rules.some(({ hasOwnDays, stretches }) => hasOwnDays && stretches.length > 0);
   const { week, exceptions } = weekOf(

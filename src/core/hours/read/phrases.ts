@@ -6,7 +6,7 @@
  *     times  = time dash [time] | opens time           11:00〜22:00, 17:00〜, from 5pm
  *     ending = (dash | closes | lastOrder) time        until 9pm, 22:00閉店, L.O. 21:30
  */
-import { MIDNIGHT, SUNDAY, type DateRange } from '../model';
+import { SUNDAY, type DateRange } from '../model';
 import { rangeOf } from './dates';
 import type { Time } from './times';
 import type { Token } from './tokens';
@@ -105,7 +105,7 @@ function parseDates(tokens: Token[], at: number): Parsed {
     : when(rangeOf(first.date, first.date), 1);
 }
 
-const END_OF_DAY: Time = { minutes: MIDNIGHT, is24Hour: true };
+const END_OF_DAY: Time = { minutes: 0, half: 'am', isNextDay: true };
 
 /** Before a closing time these name no meal: 11時〜夜9時. */
 const HALVES: Partial<Record<string, Time['half']>> = { 朝: 'am', 昼: 'pm', 夜: 'pm' };
@@ -113,7 +113,7 @@ const HALVES: Partial<Record<string, Time['half']>> = { 朝: 'am', 昼: 'pm', �
 function parseTimes(tokens: Token[], at: number): Parsed {
   const kindAt = (offset: number): Token['kind'] | undefined => tokens[at + offset]?.kind;
   const times = (from: Time, to: Time | null, length: number): Parsed => [{ kind: 'times', from, to }, at + length];
-  if (kindAt(0) === 'allDay') return times({ minutes: 0, is24Hour: true }, END_OF_DAY, 1);
+  if (kindAt(0) === 'allDay') return times({ minutes: 0, half: 'am' }, END_OF_DAY, 1);
 
   const opening = timeAt(tokens, at + 1);
   const closing = tokens[at]?.text === 'between' && kindAt(2) === 'and' && timeAt(tokens, at + 3);
