@@ -1,5 +1,5 @@
 /** Stops in the terms of the scheduler, which knows nothing of items. */
-import { readHours, spansOn, type Span } from '../hours';
+import { readHours, spansOn, type DayHours } from '../hours';
 import type { Card } from '../library/cards';
 import { withInserted } from '../lists';
 import type { Day } from '../model';
@@ -32,7 +32,7 @@ export const timeOf = (minutes: number): string =>
   [Math.floor(minutes / 60) % 24, minutes % 60].map((part) => String(part).padStart(2, '0')).join(':');
 
 /** When a place is open on each of some days. Null is unknown. */
-export function openOn({ hours }: Card, days: readonly (Day | null)[]): (readonly Span[] | null)[] {
+export function openOn({ hours }: Card, days: readonly (Day | null)[]): DayHours[] {
   const read = readHours(hours);
   return days.map((day) => spansOn(read, day));
 }
