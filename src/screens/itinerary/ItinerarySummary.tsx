@@ -20,7 +20,8 @@ export function ItinerarySummary({ preview: { name, subject }, receipt, onUndo }
   const t = useT();
   const navigation = useNavigator();
   const { added, waiting, changed } = receipt;
-  const outcome = receipt.outcome === 'same' && added + changed > 0 ? 'changed' : receipt.outcome;
+  const isNews = added + changed > 0 || (receipt.outcome ?? 'same') !== 'same';
+  const outcome = receipt.outcome === 'same' && isNews ? 'changed' : receipt.outcome;
   const action = outcome
     ? {
         label: t(`itinerary.receive.${subject.kind}.open`),
@@ -40,7 +41,7 @@ export function ItinerarySummary({ preview: { name, subject }, receipt, onUndo }
         <Button kind="primary" {...action} />
       </EmptyState>
       <Changes gains={receipt} />
-      {outcome !== 'same' && (
+      {isNews && (
         <Group>
           {waiting > 0 && (
             <Row

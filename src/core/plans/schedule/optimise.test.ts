@@ -1,5 +1,6 @@
 import * as fc from 'fast-check';
 import { expect, it } from 'vitest';
+import { LEAST_KM } from '../route';
 import type { Call, DayFrame } from './call';
 import { optimised } from './optimise';
 import { call, clock, FROM_HOTEL, hours, namesOf, NO_BASE, pinAt } from './testing/calls';
@@ -91,7 +92,12 @@ function judged(frame: DayFrame, calls: Call[]) {
   const { stops, distance, leavesAt } = timelineOf(frame, calls);
   const isAfterHours = ({ time, open }: Call, i: number) =>
     time === null && stops[i].startsAt > (open ? clock(21, 30) : clock(18));
-  return { clashes: clashesIn(stops), km: distance.km, isSensible: leavesAt >= clock(9) && !calls.some(isAfterHours) };
+  return {
+    clashes: clashesIn(stops),
+    km: distance.km,
+    isEarly: leavesAt < clock(9),
+    afterHours: calls.filter(isAfterHours).length,
+  };
 }
 
 /** Every order with no clash. One that has a clash cannot lose it by going on, so it is followed no further. */
@@ -108,7 +114,7 @@ function* feasibleOrders(frame: DayFrame, rest: Call[], before: Call[] = []): Ge
 }
 
 it('finds an order with no clash whenever trying them all does, and none of those is 1% shorter', async () => {
-  const seen = { feasible: 0, sensible: 0, eight: 0 };
+  const seen = { feasible: 0, usual: 0, eight: 0 };
   await fc.assert(
     fc.property(anyFrame, fc.array(anyCall, { minLength: 3, maxLength: 8, size: 'max' }), (frame, calls) => {
       const ours = judged(frame, optimised(frame, calls)?.calls ?? calls);
@@ -117,15 +123,17 @@ it('finds an order with no clash whenever trying them all does, and none of thos
       if (feasible.length === 0) return;
       seen.feasible++;
       if (calls.length === 8) seen.eight++;
-      const sensible = feasible.filter(({ isSensible }) => isSensible);
-      if (sensible.length === 0) return;
-      seen.sensible++;
-      expect(ours.isSensible).toBe(true);
-      expect(ours.km).toBeLessThanOrEqual(Math.min(...sensible.map(({ km }) => km)) * 1.01 + 0.05);
+      // Distance decides only among the orders that are equally easy on the traveller.
+      const usual = feasible.filter(({ isEarly }) => !isEarly);
+      const [best] = usual.sort((a, b) => a.afterHours - b.afterHours || a.km - b.km);
+      if (!best) return;
+      seen.usual++;
+      expect(ours).toMatchObject({ isEarly: false, afterHours: best.afterHours });
+      expect(ours.km).toBeLessThanOrEqual(Math.max(best.km * 1.01, best.km + LEAST_KM));
     }),
     { seed: 1, numRuns: 80 },
   );
-  expect(Math.min(seen.feasible / 40, seen.sensible / 20, seen.eight / 3)).toBeGreaterThanOrEqual(1);
+  expect(Math.min(seen.feasible / 40, seen.usual / 20, seen.eight / 3)).toBeGreaterThanOrEqual(1);
 });
 
 it('finds the order that a long day was built around', async () =>

@@ -56,6 +56,7 @@ nav .fact{display:-webkit-box;overflow:hidden;-webkit-box-orient:vertical;-webki
 .free .heading{margin-bottom:.25rem}
 .day-name{display:table;margin-bottom:.5rem;padding:.125rem .75rem;border-radius:1rem;background:var(--day);
   color:${ON_GENRE};font:700 .875rem/1.5 system-ui,sans-serif}
+@supports (color:color-mix(in srgb,red,red)){.mark,.day-name{background:color-mix(in srgb,var(--day) 92%,black)}}
 .timeline>li{position:relative;padding-left:2.5rem}
 .timeline>li:not(:last-child)::before{content:"";position:absolute;top:0;bottom:0;left:calc(.875rem - 1px);
   border-left:2px solid var(--day)}
