@@ -4,6 +4,8 @@ const config = {
   roots: ['<rootDir>/src'],
   testMatch: ['**/*.native.test.{ts,tsx}', '**/src/platform/phone/**/*.test.ts'],
   resolver: 'react-native-reanimated/jest/resolver.js',
+  // Jest misreads this package's `exports`, which has a pattern with two stars.
+  moduleNameMapper: { '^chrono-node/(\\w+)$': '<rootDir>/node_modules/chrono-node/dist/cjs/locales/$1/index.js' },
   setupFilesAfterEnv: ['<rootDir>/src/platform/phone/testing/setup.ts'],
   // As under Metro, every library passes through Babel: many ship only ES modules.
   transform: { '\\.(mjs|jsx)$': 'babel-jest' },
