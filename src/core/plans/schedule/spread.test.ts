@@ -29,6 +29,8 @@ it("with no bases, runs a city's days together and leaves a stray place out", ()
   const spread = spreadIdeas(emptyDays(4, NO_BASE), ideas);
   expect(spread.days.map(namesOf).join(' ')).toMatch(/^(t ){10}[k ]+$|^(k ){10}[t ]+$/);
   expect(reasonsOf(spread)).toEqual(['abroad tooFar']);
+  const tour = spreadIdeas(emptyDays(3, NO_BASE), [idea('a', 0), idea('c', 700), idea('b', 350)]);
+  expect(tour.days.map(namesOf).join()).toMatch(/a,b,c|c,b,a/);
 });
 
 it("takes a place on the day when it is open, and by the day's own base", () => {

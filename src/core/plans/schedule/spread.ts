@@ -22,6 +22,8 @@ export interface Spread<C, I> {
 
 /** The most travel that one idea may add to a day: two and a half hours each way. */
 const LONGEST_DETOUR_MINUTES = 5 * 60;
+/** With no base there is no way back, so the trip may move on from one city to the next. */
+const LONGEST_MOVE_MINUTES = 7 * 60;
 
 /** No idea may make a stop that the user has placed any worse off than it is. */
 function tripDayOf(atlas: Atlas, frame: DayFrame, calls: readonly Call[]): TripDay {
@@ -44,8 +46,7 @@ function isWithinReach({ minutes, start, end }: Day, place: number): boolean {
     const [first, last] = [start || end, end || start];
     return from[first]! + from[last]! - minutes[first]![last]! <= LONGEST_DETOUR_MINUTES;
   }
-  const isNear = (way: number, to: number): boolean =>
-    to !== NOWHERE && to !== place && 2 * way <= LONGEST_DETOUR_MINUTES;
+  const isNear = (way: number, to: number): boolean => to !== NOWHERE && to !== place && way <= LONGEST_MOVE_MINUTES;
   // Of two places alone, neither is the stray one.
   return from.length <= 3 || from.some(isNear);
 }

@@ -2,6 +2,7 @@
 import type { Transaction } from '../../core';
 import { readCustomGenres } from '../../library/genres';
 import type { Item } from '../../library/item';
+import { coverOf } from '../../library/link';
 import { readItems } from '../../library/read-items';
 import { byId } from '../../lists';
 import type { Day, Instant } from '../../model';
@@ -32,6 +33,9 @@ export interface Itinerary extends Outline {
   days: TimedDay[];
   records: Records;
 }
+
+/** The one picture of its pages that an item is shared with. */
+export const linkCoverOf = ({ links }: Item): string | null => links.map(coverOf).find(Boolean) ?? null;
 
 /** An estimate to five minutes, which is as well as it is known. */
 export const roughly = (minutes: number): number => Math.round(minutes / 5) * 5;

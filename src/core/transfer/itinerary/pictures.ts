@@ -4,15 +4,14 @@ import type { Core } from '../../core';
 import { shapeOf, type ImageShape } from '../../library/image-shapes';
 import { readImageNames } from '../../library/images';
 import type { Item } from '../../library/item';
-import { coverOf, wantingCover } from '../../library/link';
+import { wantingCover } from '../../library/link';
 import type { Task } from '../../task';
+import { linkCoverOf } from './itinerary';
 
 /** The longest sides, in pixels: a phone's width for a cover, and enough to keep for a photo. */
 const EDGE = { cover: 640, photo: 1280 };
 /** With base64's third on top, the page still goes by mail. */
 const MOST_PICTURE_BYTES = 12 * 1024 * 1024;
-
-export const linkCoverOf = ({ links }: Item): string | null => links.map(coverOf).find(Boolean) ?? null;
 
 /** The covers and then the photos, in base64 by name, for as long as there is room. */
 export async function readPictures(

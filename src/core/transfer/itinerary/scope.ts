@@ -31,11 +31,15 @@ export async function readOutline(db: Db, { kind, id }: Subject): Promise<Outlin
 
 const stopsIn = ({ days, ideas }: Outline): PlanStop[] => [...days.flatMap(({ stops }) => stops), ...ideas];
 
+/** Each once, in the order in which they are reached. */
+export const basesIn = (days: readonly Pick<PlanDetail, 'start' | 'end'>[]): Card[] => [
+  ...byId(days.flatMap(({ start, end }) => [start ?? [], end ?? []].flat())).values(),
+];
+
 /** Each once: the days' stops, the ideas and the bases. */
-export function placesIn(outline: Outline): Card[] {
-  const bases = outline.days.flatMap(({ start, end }) => [start ?? [], end ?? []].flat());
-  return [...byId([...stopsIn(outline), ...bases]).values()];
-}
+export const placesIn = (outline: Outline): Card[] => [
+  ...byId([...stopsIn(outline), ...basesIn(outline.days)]).values(),
+];
 
 /** A navigator would lead to the very point, so a city's centre is worse than none. */
 export const isNavigable = (pin: Pin | null): pin is Pin =>

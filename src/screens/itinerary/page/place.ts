@@ -1,20 +1,18 @@
 /** One place of a shared page, as a stop, a hotel or an idea. */
 import type { Card } from '../../../core/library/cards';
 import type { Item, Visit } from '../../../core/library/item';
-import { coverOf } from '../../../core/library/link';
 import { isMapLink } from '../../../core/links/map/read';
 import { isWebLink } from '../../../core/links/url';
 import { directionsThrough, type TravelMode } from '../../../core/plans/directions';
 import { mapLinkOf, placeName } from '../../../core/plans/place';
+import { linkCoverOf } from '../../../core/transfer/itinerary/itinerary';
 import { markup, type Markup } from '../../../core/transfer/itinerary/markup';
 import { formatDate } from '../../../i18n/dates';
 import { areaText } from '../../shared/area-text';
 import { dotted, type Page } from './context';
 
 /** Its post's picture, or else the first photo, if those are shared. */
-function coverNameOf({ links, photos }: Item): string | undefined {
-  return links.map(coverOf).find(Boolean) ?? photos[0]?.name;
-}
+const coverNameOf = (item: Item): string | undefined => linkCoverOf(item) ?? item.photos[0]?.name;
 
 export function coverFor({ items, pictures }: Page, { id }: Card): Markup | undefined {
   const item = items.get(id);

@@ -6,6 +6,7 @@ import { placeName } from '../../../core/plans/place';
 import { shorten } from '../../../core/text/tidy';
 import { markup, type Markup } from '../../../core/transfer/itinerary/markup';
 import type { TimedDay } from '../../../core/transfer/itinerary/itinerary';
+import { basesIn } from '../../../core/transfer/itinerary/scope';
 import { cameraFor, fromScreen, toScreen, wrapLng, type ScreenPoint } from '../../../ui/map/camera';
 import type { Camera, Point } from '../../../ui/map/props';
 import { spreadApart } from '../../../ui/map/spread';
@@ -31,10 +32,6 @@ interface Box extends ScreenPoint {
 }
 
 type Project = (point: Point) => ScreenPoint;
-
-const basesOf = (days: readonly SketchedDay[]): Card[] => [
-  ...byId(days.flatMap(({ start, end }) => [start ?? [], end ?? []].flat())).values(),
-];
 
 function projection({ centre, zoom }: Camera): Project {
   const middle = toScreen({ lat: centre.lat, lng: 0 }, zoom);
@@ -111,7 +108,7 @@ function framed(cards: readonly Card[], label: string, draw: (camera: Camera) =>
 /** One day, with its stops numbered and named. Null if it has fewer than two places with pins. */
 export function daySketch(day: SketchedDay, label: string): Markup | null {
   const { start, stops, end, colour } = day;
-  const bases = basesOf([day]);
+  const bases = basesIn([day]);
   return framed([...bases, ...stops], label, (camera) => {
     const project = projection(camera);
     const marked = [...bases, ...stops].flatMap((card, i) =>
@@ -138,7 +135,7 @@ export function daySketch(day: SketchedDay, label: string): Markup | null {
 
 /** The whole trip, each day in its colour. */
 export function tripSketch(days: readonly SketchedDay[], label: string): Markup | null {
-  const bases = basesOf(days);
+  const bases = basesIn(days);
   return framed([...bases, ...days.flatMap(({ stops }) => stops)], label, (camera) => {
     const project = projection(camera);
     const pointsOf = (cards: readonly (Card | null)[]): ScreenPoint[] =>
