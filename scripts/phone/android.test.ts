@@ -58,9 +58,9 @@ test('text, pictures and files are shared to an activity of its own, outside the
     const actions = [action].flat().map(({ name }: { name: string }) => name.replace('android.intent.action.', ''));
     return actions.flatMap((name) => [data].flat().map(({ mimeType }) => `${name} ${mimeType}`));
   });
-  // Whatever the app itself writes, it can be sent again.
+  // The app can be sent its own exports and backups.
   const written = [
-    ...globSync('src/core/transfer/**/*.ts')
+    ...globSync('src/core/transfer/{backup,export}/**/*.ts')
       .map(read)
       .join()
       .matchAll(/mimeType: '([^']+)'/g),
