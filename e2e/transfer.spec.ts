@@ -130,7 +130,7 @@ test('shows how a sheet was read, and lets the user change a column and settle a
   await button(page, /^Nimi → Details/).click();
   await page.getByRole('checkbox', { name: 'Title' }).click();
   await expect(button(page, /^Kohde → Details/)).toBeVisible();
-  await page.getByRole('checkbox', { name: 'Apr 3, 2024' }).click();
+  await page.getByRole('radio', { name: /^Apr 3, 2024/ }).click();
   await expect(shown(page, 'are read the same way')).toBeVisible();
   await expectAccessible(page);
   await button(page, 'Import 1 item').click();

@@ -45,6 +45,8 @@ export const en = {
   },
   dates: {
     which: 'Which day is {{example}}?',
+    'month-first': 'Month first',
+    'day-first': 'Day first',
     open: 'Until you choose, such dates in “{{column}}” are kept as text in the details.',
     chosen: 'The other dates in “{{column}}” are read the same way.',
   },
@@ -94,6 +96,8 @@ export const ja: Translation<typeof en> = {
   },
   dates: {
     which: '{{example}}はどちらの日付ですか？',
+    'month-first': '月/日/年の順',
+    'day-first': '日/月/年の順',
     open: '選ぶまでは、「{{column}}」のこのような日付を文字のまま補足に残します。',
     chosen: '「{{column}}」のほかの日付も同じ順序で読み取ります。',
   },

@@ -50,7 +50,10 @@ export const en = {
     include: 'Include',
     includes: {
       notes: { title: 'Notes and details', detail: 'What you wrote about each item' },
-      visits: { title: 'Visits', detail: 'Every day, verdict and line of your journal. Photos are only in a backup.' },
+      visits: {
+        title: 'Visits',
+        detail: 'Every visit with its verdict and text, not just the latest day. Photos are only in a backup.',
+      },
     },
     empty: 'There is nothing to export yet.',
     leftOut_one: '{{count, number}} item has no pin, so this format leaves it out. CSV holds everything.',
@@ -143,7 +146,10 @@ export const ja: Translation<typeof en> = {
     include: '含めるもの',
     includes: {
       notes: { title: 'メモと補足', detail: 'それぞれに書いた内容' },
-      visits: { title: '訪問の記録', detail: 'すべての日付・評価・ひとこと。写真はバックアップにだけ入ります。' },
+      visits: {
+        title: '訪問の記録',
+        detail: '最新の訪問日に加えて、すべての日付・評価・ひとこと。写真はバックアップにだけ入ります。',
+      },
     },
     empty: '書き出せるものがまだありません。',
     leftOut_other: 'ピンのない{{count, number}}件は、この形式には入りません。CSVならすべて書き出せます。',

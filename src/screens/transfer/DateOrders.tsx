@@ -1,10 +1,10 @@
-import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import type { ReactElement } from 'react';
 import type { ColumnChoice, Table } from '../../core/transfer/import/spreadsheet/table';
 import { useT } from '../../i18n';
 import { useFormatDate } from '../../i18n/dates';
-import { Chip, ChipWrap } from '../../ui/Chip';
-import { Notice } from '../../ui/Notice';
+import { Section } from '../../ui/Group';
+import { Text } from '../../ui/Text';
+import { OptionRows } from './OptionRows';
 import { useColumnName } from './TableColumns';
 
 interface Props {
@@ -24,25 +24,23 @@ export function DateOrders({ tables, onChoose }: Props): ReactElement {
         .map((column) => {
           if (!column.ambiguous) return null;
           const { example, readings, order: chosen } = column.ambiguous;
+          const question = t('transfer.dates.which', { example });
           return (
-            <Notice
-              key={column.id}
-              kind={chosen ? 'plain' : 'accent'}
-              icon={CalendarDays}
-              title={t('transfer.dates.which', { example })}
-              text={t(chosen ? 'transfer.dates.chosen' : 'transfer.dates.open', { column: nameOf(column) })}
-            >
-              <ChipWrap>
-                {readings.map(({ order, day }) => (
-                  <Chip
-                    key={order}
-                    label={formatDate(day)}
-                    selected={order === chosen}
-                    onPress={() => onChoose(column.id, { order })}
-                  />
-                ))}
-              </ChipWrap>
-            </Notice>
+            <Section key={column.id} title={question}>
+              <OptionRows
+                label={question}
+                options={readings.map(({ order, day }) => ({
+                  value: order,
+                  title: formatDate(day),
+                  detail: t(`transfer.dates.${order}`),
+                }))}
+                value={chosen}
+                onChange={(order) => onChoose(column.id, { order })}
+              />
+              <Text variant="caption" tone={chosen ? 'muted' : 'accent'}>
+                {t(chosen ? 'transfer.dates.chosen' : 'transfer.dates.open', { column: nameOf(column) })}
+              </Text>
+            </Section>
           );
         })}
     </>

@@ -5,7 +5,8 @@ import { CheckRow, Group } from '../../ui/Group';
 interface Props<T> {
   label: string;
   options: { value: T; title: string; detail: string }[];
-  value: T;
+  /** Undefined until one is chosen. */
+  value: T | undefined;
   onChange(value: T): void;
 }
 

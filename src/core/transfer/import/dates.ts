@@ -6,7 +6,7 @@ import type { Day, Instant } from '../../model';
 export const DATE_ORDERS = ['month-first', 'day-first'] as const;
 export type DateOrder = (typeof DATE_ORDERS)[number];
 
-const ISO = /^\d{4}-?\d\d-?\d\d(?:T|$)/;
+const ISO = /^\d{4}-?\d\d-?\d\d(?:T|$| \d\d:[\d:]+Z?$)/;
 const YEAR_LAST = /^(\d\d?)([-/.]) ?(\d\d?)\2 ?(?:\d{4}|\d\d)(?!\d)/;
 const LONGEST = 64;
 /** What may stand beside a date, as a weekday in brackets does. With more, the cell is kept as text. */
@@ -48,7 +48,7 @@ function parse(text: string, columnOrder?: DateOrder): DateTime | undefined {
   if (!/\d/.test(text)) return undefined;
   const serial = Number(text);
   if (serial >= SERIAL.first && serial <= SERIAL.last) return DateTime.local(1899, 12, 30).plus({ days: serial });
-  if (ISO.test(text)) return DateTime.fromISO(text, { setZone: true });
+  if (ISO.test(text)) return DateTime.fromISO(text.replace(' ', 'T'), { setZone: true });
   const proven = orderOf(text);
   const order = proven === 'either' ? columnOrder : (proven ?? 'month-first');
   return order && parseSpelled(text, order);

@@ -8,7 +8,13 @@ export const HEAD_BYTES = 4096;
 const STEP_BYTES = 64 * 1024;
 const DECLARED = /<(?:\?xml|meta)\b[^<>]{0,200}?(?:encoding|charset)\s*=\s*["']?(?!utf)([\w-]+)/i;
 
-const withPlainLines = (text: string): string => text.replaceAll('\0', '').replace(/\r\r?\n|\r/g, '\n');
+/** `replace` would keep the text as a chain of pieces, at some 60 bytes of memory a line. */
+const withPlainLines = (text: string): string =>
+  text
+    .split('\0')
+    .join('')
+    .split(/\r\r?\n|\r/)
+    .join('\n');
 
 export const headOf = (bytes: Uint8Array): string => withPlainLines(decodeText(bytes.subarray(0, HEAD_BYTES)));
 

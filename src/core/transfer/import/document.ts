@@ -25,6 +25,8 @@ type Syntax = 'json' | 'kml' | 'gpx' | 'bookmarks' | 'markup' | 'text';
 /** How .xls and Word files begin, and workbooks that are locked with a password. */
 const OLD_OFFICE = [0xd0, 0xcf, 0x11, 0xe0];
 const JSON_START = /^(?:\{\s*["}]|\[\s*[[{"\]])/;
+/** There is about one of these for each value and each key, so those can be counted before any is made. */
+const JSON_MARKS = [',', '{', '[', '":', ' :', '\n:', '\t:'];
 const JSON_BLOCK = /^(?:\[\s*)?\{\s*"[\w ]+" ?:/m;
 const MARKUP_START = /^<(?:[?!]|[\w:]+[\s>])/;
 const BOOKMARKS = /NETSCAPE-Bookmark|<dt>\s*<(?:a|h3)\b|<title>\s*(?:Bookmarks|Pocket Export)\s*<|\btime_added=/i;
@@ -51,8 +53,7 @@ export function syntaxOf(text: string): Syntax {
 }
 
 async function readJson(text: string, intake: Intake): Promise<ImportFormat | null> {
-  // About one for each value, counted before any is made.
-  intake.countValues(countIn(text, ',', '{', '['));
+  intake.countValues(countIn(text, ...JSON_MARKS));
   let json: unknown;
   try {
     json = JSON.parse(text.trim());

@@ -29,6 +29,9 @@ export const IMPORT_LIMITS = {
   depth: 200,
 } as const;
 
+/** Of a single text, no more is looked at: it is ten times what any field keeps. */
+export const LONGEST_TEXT = 1_000_000;
+
 export function refuseIfTooDeep(depth: number): void {
   if (depth > IMPORT_LIMITS.depth) throw badFile({ problem: 'too-deep', limit: IMPORT_LIMITS.depth });
 }

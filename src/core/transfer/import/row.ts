@@ -1,12 +1,13 @@
 import { extractLinks } from '../../links/extract';
 import { parseCoordinates, pointOf } from '../../links/map/coordinates';
 import { readMapLink } from '../../links/map/read';
-import { LIMITS, PRECISIONS, type Point } from '../../model';
+import { PRECISIONS, type Point } from '../../model';
 import { splitNames } from '../own-files';
 import { readVisits } from '../visit-lines';
 import { joinAddress } from './address';
 import { headingOf, type Column, type Heading } from './columns';
 import { readDay, readInstant, type DateOrder } from './dates';
+import { LONGEST_TEXT } from './limits';
 import type { RawEntry } from './raw-entry';
 
 export interface Cell {
@@ -30,12 +31,9 @@ const ACCOUNTING_NEGATIVE = /^(?:\(([\d.]+)\)|([\d.]+)-)$/;
 /** Raindrop's name for being in no folder. */
 const NO_FOLDER = 'Unsorted';
 
-/** Far past what any field keeps, and short enough to take apart. */
-const LONGEST_VALUE = 10 * LIMITS.details;
-
 export const cellOf = (label: string, value: string): Cell => ({
   heading: headingOf(label),
-  value: value.trim().slice(0, LONGEST_VALUE),
+  value: value.trim().slice(0, LONGEST_TEXT),
 });
 
 export const wholeLink = (value: string): string | undefined => (WHOLE_LINK.test(value) ? value : undefined);
@@ -176,7 +174,7 @@ export function readRow(row: Cell[]): { raw: RawEntry; unused: Cell[] } {
 export function withDetails(raw: RawEntry, unused: Cell[]): RawEntry {
   let details = raw.details ?? '';
   for (const { heading, value } of unused) {
-    if (details.length > LONGEST_VALUE) break;
+    if (details.length > LONGEST_TEXT) break;
     details += `${details && '\n'}${heading.label && `${heading.label}: `}${value}`;
   }
   return { ...raw, details };

@@ -143,6 +143,19 @@ export const EDGES: Record<string, Edge> = {
     ...byValues,
     make: (count) => zipOf({ 'a.json': bytesOf(`{"features":[${FEATURE}],"a":[`, repeated('{},', count / 2), '0]}') }),
   },
+  'keys of JSON objects': {
+    ...byValues,
+    make: (count) =>
+      bytesOf(
+        `{"features":[${FEATURE}],"a":[`,
+        numbered(Math.floor(count / 3), (n) => `{"k${n}":1.5},`),
+        '0]}',
+      ),
+  },
+  'line breaks in a note': {
+    ...byValues,
+    make: (count) => bytesOf('<DL><DT><A HREF="https://example.com/">A</A><DD>', repeated('<br>茶 some words', count)),
+  },
   cells: {
     ...byValues,
     slack: 300,
@@ -152,7 +165,8 @@ export const EDGES: Record<string, Edge> = {
   'elements in a placemark': {
     limit: LIMITS.valuesInEntry,
     problem: 'too-many-values',
-    make: (count) => bytesOf(`<kml>${placemark('Inn', '135,35', '<a/>'.repeat(count - 3))}</kml>`),
+    slack: 10,
+    make: (count) => bytesOf(`<kml>${placemark('Inn', '135,35', '<a/>'.repeat(count))}</kml>`),
   },
   'characters in a row': {
     limit: LIMITS.rowCharacters,

@@ -2,7 +2,7 @@ import { decodeHTML, decodeHTMLAttribute } from 'entities/decode';
 import { WRAPPER_MARK } from '../../own-files';
 import type { Intake } from '../intake';
 import { cellOf, readRow } from '../row';
-import { readMarkup } from './markup';
+import { continued, readMarkup } from './markup';
 
 /** Where browsers put a bookmark that the user did not file. */
 const BUILT_IN_FOLDER =
@@ -57,7 +57,7 @@ export async function readBookmarks(html: string, intake: Intake): Promise<'book
       onopentag(name, attributes) {
         if (name === 'dt' || name === 'li' || name === 'hr') endBookmark();
         else if (name === 'dd' && link) open = note = { attributes, text: '' };
-        else if (name === 'br' && note) note.text += '\n';
+        else if (name === 'br' && note) note.text = continued(note.text, '\n');
         else if (name === 'h3') {
           endBookmark();
           open = heading = { attributes, text: '' };
@@ -72,7 +72,7 @@ export async function readBookmarks(html: string, intake: Intake): Promise<'book
         }
       },
       ontext(text) {
-        if (open) open.text += text;
+        if (open) open.text = continued(open.text, text);
       },
       onclosetag(name) {
         if (name === 'h3' || (name === 'a' && !note)) open = undefined;

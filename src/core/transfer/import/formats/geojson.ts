@@ -42,12 +42,11 @@ function addFeature(feature: JsonObject, intake: Intake): void {
   const properties = objectOf(feature.properties);
   const position = positionOf(objectOf(feature.geometry));
   // Takeout's `Comment` is its own remark that it knows no position, for which it writes [0, 0].
-  const { Comment, ...takeout } = properties;
   const isPlaced = position?.some((degrees) => Number(degrees) !== 0);
   const { raw, unused } = readRow([
     cellOf('latitude', isPlaced ? stringOf(position?.[1]) : ''),
     cellOf('longitude', isPlaced ? stringOf(position?.[0]) : ''),
-    ...cellsOf(isTakeout(properties) ? takeout : properties),
+    ...cellsOf(isTakeout(properties) ? { ...properties, Comment: '' } : properties),
   ]);
   if (!position) return intake.skip('not-a-point', raw.title);
   // Takeout's other fields are its own bookkeeping.

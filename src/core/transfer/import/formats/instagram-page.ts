@@ -6,7 +6,7 @@ import { readInstant } from '../dates';
 import type { Intake } from '../intake';
 import { IMPORT_LIMITS, refuseIfTooMany } from '../limits';
 import { POST, postEntry } from './instagram';
-import { readMarkup } from './markup';
+import { continued, readMarkup } from './markup';
 
 interface Field {
   /** The first text of its table row, or '' outside a table. */
@@ -96,7 +96,7 @@ export async function readInstagramPage(html: string, intake: Intake): Promise<'
     {
       onopentag(name, attributes, depth) {
         if (UNSEEN.has(name)) unseenDepth ||= depth;
-        if (name === 'br') return void (text += '\n');
+        if (name === 'br') return void (text = continued(text, '\n'));
         endText();
         if (name === 'a') href = attributes.href;
         if (name === 'tr') label = '';
@@ -106,7 +106,7 @@ export async function readInstagramPage(html: string, intake: Intake): Promise<'
         boxDepth = depth;
       },
       ontext(piece) {
-        if (unseenDepth === 0) text += piece;
+        if (unseenDepth === 0) text = continued(text, piece);
       },
       onclosetag(name, depth) {
         if (name === 'br') return;

@@ -2,6 +2,7 @@ import { LIMITS } from '../../../model';
 import { WRAPPER_MARK } from '../../own-files';
 import { MOST_COLUMNS } from '../columns';
 import type { Intake } from '../intake';
+import { countIn } from '../limits';
 import { cellOf, readRow, withDetails, type Cell } from '../row';
 import { plainText } from './html-text';
 import { childOf, readXml, textOf, type XmlElement } from './xml';
@@ -55,6 +56,7 @@ function listsOf(ancestors: readonly XmlElement[]): string[] {
 }
 
 export async function readKml(text: string, intake: Intake): Promise<'kml'> {
+  intake.expect(countIn(text, '<Placemark'));
   await readXml(
     text,
     {

@@ -1,6 +1,6 @@
 import { Parser, type Handler, type ParserOptions } from 'htmlparser2';
 import type { Intake } from '../intake';
-import { countIn, IMPORT_LIMITS, refuseIfTooDeep, refuseIfTooMany } from '../limits';
+import { countIn, IMPORT_LIMITS, LONGEST_TEXT, refuseIfTooDeep, refuseIfTooMany } from '../limits';
 
 const STEP = 8192;
 
@@ -14,6 +14,9 @@ interface Options extends ParserOptions {
   /** The only elements that hold others. Any other tag is taken to close at once. */
   containers?: ReadonlySet<string>;
 }
+
+/** A text with its next piece, while there is any use for more. */
+export const continued = (text: string, piece: string): string => (text.length > LONGEST_TEXT ? text : text + piece);
 
 class MarkupParser extends Parser {
   containers?: ReadonlySet<string>;

@@ -1,6 +1,7 @@
 import { readInstant } from '../dates';
 import type { RawEntry } from '../raw-entry';
 import type { Intake } from '../intake';
+import { countIn } from '../limits';
 import { listOf, objectOf, stringOf } from './json-value';
 
 const SECTIONS = ['Activity', 'Your Activity', 'Likes and Favorites'];
@@ -28,6 +29,7 @@ export const isTikTokText = (head: string): boolean => /^Date: .{0,40}\r?\nLink:
 
 /** `Favorite Videos.txt`, from an export that was asked for as text. */
 export async function readTikTokText(text: string, intake: Intake): Promise<'tiktok'> {
+  intake.expect(countIn(text, '\nLink:'));
   await intake.pace.each(text.matchAll(TEXT_ROW), ([, date, link]) => intake.add(favourite(date, link)));
   return 'tiktok';
 }

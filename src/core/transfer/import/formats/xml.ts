@@ -39,31 +39,37 @@ export async function readXml(text: string, readers: XmlReaders, intake: Intake)
   let wanted: XmlElement | undefined;
   let values = 0;
   let hasRoot = false;
+  /** Whether the parser is within an element that is not kept. */
+  let isSkipping = false;
+
+  const hold = (count: number): void => refuseIfTooMany((values += count), IMPORT_LIMITS.valuesInEntry);
+  function addText(piece: string): void {
+    const current = wanted && open.at(-1);
+    if (!current || current.children.length > 0 || (isSkipping && !PROSE.has(current.name))) return;
+    hold(1);
+    current.text += piece;
+  }
 
   const leftOpen = await readMarkup(
     text,
     {
-      onopentag(tag, attributes, depth) {
+      onopentag(tag, attributes) {
         hasRoot = true;
         const parent = open.at(-1);
-        if (parent && wanted && PROSE.has(parent.name)) parent.text += `<${tag}>`;
-        if (parent && (depth > open.length + 1 || PROSE.has(parent.name) || HOLLOW.has(parent.name))) return;
         const element = { name: tag.slice(tag.indexOf(':') + 1), attributes, text: '', children: [] };
-        if (IGNORED.has(element.name)) return;
+        isSkipping ||= IGNORED.has(element.name) || PROSE.has(parent?.name ?? '') || HOLLOW.has(parent?.name ?? '');
+        if (isSkipping) return addText(`<${tag}>`);
         open.push(element);
         if (wanted) {
-          refuseIfTooMany((values += 1 + Object.keys(attributes).length), IMPORT_LIMITS.valuesInEntry);
+          hold(1 + Object.keys(attributes).length);
           parent?.children.push(element);
         } else if (Object.hasOwn(readers, element.name)) [wanted, values] = [element, 0];
       },
-      ontext(piece) {
-        const current = wanted && open.at(-1);
-        if (current?.children.length === 0) current.text += piece;
-      },
+      ontext: addText,
       onclosetag(tag, depth) {
-        const current = open.at(-1);
-        if (depth > open.length) {
-          if (wanted && current && PROSE.has(current.name)) current.text += `</${tag}>`;
+        if (isSkipping) {
+          addText(`</${tag}>`);
+          isSkipping = depth - 1 > open.length;
         } else if (open.pop() === wanted && wanted) {
           readers[wanted.name]?.(wanted, open);
           wanted = undefined;

@@ -19,6 +19,7 @@ it.each([
   ['Name,Location\nAo,Kobe', 'title location'],
   ['Location,Note\nKobe,Tea', 'location note'],
   ['名前,場所\nあお,神戸市中央区海岸通1-2', 'title address'],
+  ['Name,Address,Hours\nAo,Kobe,1.5', 'title address details'],
   ['Name,Place\nAo,5 Mill Lane', 'title address'],
   [`Location,Link\nAo,${LINK}`, 'shopName url'],
   [

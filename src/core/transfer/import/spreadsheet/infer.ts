@@ -29,6 +29,10 @@ export function withInferredColumns(headings: Heading[], rows: Row[]): Heading[]
     if (column) take(found, column);
   }
 
+  // In an itinerary, "Hours" is how long a stop takes.
+  for (const found of takenFor('hours'))
+    if (found.values.every((value) => /^[\d.,]*$/.test(value))) found.heading = { ...found.heading, column: undefined };
+
   const [first, second] = takenFor(undefined).filter(({ kind }) => kind === 'degrees');
   if (first && second && lacks('lat', 'lng', 'coordinates')) {
     const isLongitude = first.values.some((value) => Math.abs(parseFloat(value)) > 90);
