@@ -7,6 +7,7 @@ export const en = {
   another: 'Choose another file',
   where: 'Where to get the file',
   sources: {
+    itinerary: { title: 'A shared trip or plan', detail: 'The itinerary (.html) that someone sent you from this app.' },
     google: {
       title: 'Google Maps',
       detail: 'At takeout.google.com, export “Saved” and “Maps (your places)”. Choose the zip as it is.',
@@ -76,6 +77,7 @@ export const ja: Translation<typeof en> = {
   another: '別のファイルを選ぶ',
   where: 'ファイルの用意のしかた',
   sources: {
+    itinerary: { title: '共有された旅行・プラン', detail: 'このアプリから送られた旅のしおり（.html）。' },
     google: {
       title: 'Google マップ',
       detail: 'takeout.google.com で「保存済み」と「マップ（マイプレイス）」を書き出し、zipのまま選びます。',

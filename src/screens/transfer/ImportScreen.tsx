@@ -10,6 +10,7 @@ import type { ChosenFile } from '../../ui/device/file-shapes';
 import { chooseFile } from '../../ui/device/files';
 import { GENRE_COLOURS } from '../../ui/theme/colours';
 import { useToast } from '../../ui/Toast';
+import { ReceiveItinerary, type Receiving } from '../itinerary/ReceiveItinerary';
 import { useNavigator } from '../routes';
 import { useAct } from '../shared/act';
 import { Screen } from '../shared/Screen';
@@ -39,10 +40,13 @@ interface Previewing {
 type Step =
   | { step: 'start'; refused?: RefusedFile; undone?: { kept: number } }
   | Previewing
+  | ({ step: 'itinerary' } & Receiving)
   | { step: 'summary'; receipt: ImportReceipt };
 
+type Undoable = Pick<ImportReceipt, 'added' | 'changed' | 'undo'>;
+
 /** The last import outlives this screen, so that it can be undone after a look at what it brought. */
-const lastImports = new WeakMap<App, ImportReceipt>();
+const lastImports = new WeakMap<App, Undoable>();
 
 export function ImportScreen(): ReactElement {
   const t = useT();
@@ -59,6 +63,11 @@ export function ImportScreen(): ReactElement {
   async function open(file: ChosenFile): Promise<void> {
     const { name } = file;
     setState({ step: 'start' });
+    const found = await run(t('transfer.reading'), (api, watcher) => api.previewItinerary(file, watcher));
+    if (found !== 'otherKind') {
+      file.release();
+      return setState(found ? { step: 'itinerary', name, found } : { step: 'start' });
+    }
     const preview = await run(t('transfer.reading'), (api, watcher) => api.previewImport(file, watcher));
     if (preview && 'problem' in preview && preview.problem === 'backup') {
       offerFile('Backup', file);
@@ -96,7 +105,7 @@ export function ImportScreen(): ReactElement {
     setState({ step: 'summary', receipt });
   }
 
-  async function undo(receipt: ImportReceipt): Promise<void> {
+  async function undo(receipt: Undoable): Promise<void> {
     const kept = await run(t('transfer.import.undoing'), (_, watcher) => receipt.undo(watcher), {
       cancellable: false,
     });
@@ -113,6 +122,21 @@ export function ImportScreen(): ReactElement {
       <Screen title={title}>
         <TaskProgress {...running} />
       </Screen>
+    );
+
+  if (state.step === 'itinerary')
+    return (
+      <ReceiveItinerary
+        {...state}
+        failure={failure}
+        onReceived={(receipt) => {
+          lastImports.set(app, receipt);
+          setState({ ...state, receipt });
+        }}
+        onUndo={undo}
+        onAnother={choose}
+        onBack={() => setState({ step: 'start' })}
+      />
     );
 
   if (state.step === 'preview') {

@@ -1,6 +1,7 @@
 import Bookmark from 'lucide-react-native/icons/bookmark';
 import Camera from 'lucide-react-native/icons/camera';
 import FileDown from 'lucide-react-native/icons/file-down';
+import Luggage from 'lucide-react-native/icons/luggage';
 import MapIcon from 'lucide-react-native/icons/map';
 import MapPin from 'lucide-react-native/icons/map-pin';
 import Table from 'lucide-react-native/icons/table';
@@ -13,6 +14,7 @@ import { Group, Row, Section } from '../../ui/Group';
 import { Notice } from '../../ui/Notice';
 
 const SOURCES = [
+  ['itinerary', Luggage],
   ['google', MapPin],
   ['social', Camera],
   ['maps', MapIcon],
