@@ -11,6 +11,7 @@ it.each([
   'Mill Lane, Leeds',
   'Königstraße 5, München',
   '1-1-2 Oshiage',
+  '9 ถนนเจริญกรุง กรุงเทพมหานคร 10500',
 ])('takes %s for an address', (text) => expect(looksLikeAddress(text)).toBe(true));
 
 it.each(['11 Tigers', '7 Eleven', '100 Montaditos', '3 Stars', 'Abbey Road Studios', '京都市動物園', '1日目'])(

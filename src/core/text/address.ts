@@ -16,6 +16,8 @@ const ADDRESSES = [
   new RegExp(String.raw`^(?:\S+ ){1,4}(?:${STREET_WORD})\.?, \p{L}`, 'iu'),
   // Königstraße 5, Via Roma 12
   /(?:stra(?:ß|ss)e|str\.|straat|gracht|weg|platz|gasse|gatan|gade|^(?:via|piazza|calle|carrer|rua|avenida|av\.) .+),? \d+[a-z]?\b/i,
+  // A house number first and a postcode last, in any script
+  /^\d[\d/-]*,? \S+ .+ \d{5}$/,
   // 4-2-8 Shibakoen, Minato
   /^\d+(?:-\d+)+ \p{L}/u,
 ];

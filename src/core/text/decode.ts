@@ -16,6 +16,7 @@ const ENCODINGS: Record<string, string> = {
   cp949: 'euc-kr',
   cp1251: 'windows-1251',
   cp1252: 'windows-1252',
+  'mac-roman': 'macintosh',
 };
 
 /** An interpreter examines about 8 MB a second. */

@@ -11,6 +11,7 @@ import {
   backupOf,
   bringIn,
   cancellingAt,
+  changeItem,
   fileOf,
   itemsOf,
   libraryOf,
@@ -52,6 +53,38 @@ describe('backing up', () => {
       { seed: 8, numRuns: 20 },
     );
   }, 60_000);
+
+  it('gives back a journal of 2,000 photos exactly, never holding more than one', async () => {
+    const [from, to] = [await startDevice(), await startDevice()];
+    const BYTES = 4000;
+    for (let i = 0; i < 40; i++) {
+      const photos = Array.from({ length: 50 }, (_, n) => ({
+        name: `${i}-${n}.jpg`,
+        visitId: n % 2 ? '2026-03-01' : null,
+        width: 2560,
+        height: 1920,
+        addedAt: n,
+      }));
+      const visits = [
+        { id: '2026-03-01', day: '2026-03-01', verdict: 'again', text: `Visit ${i}`, updatedAt: 5 } as const,
+      ];
+      await changeItem(from, await from.add(), (item) => ({ ...item, photos, visits }));
+      await Promise.all(photos.map(({ name }) => from.ports.images.write(name, Buffer.alloc(BYTES, name))));
+    }
+    // How many photos have been read and not yet written, at the most.
+    let [held, most] = [0, 0];
+    const { read } = from.ports.images;
+    vi.spyOn(from.ports.images, 'read').mockImplementation((name) => ((most = Math.max(most, ++held)), read(name)));
+    const pieces: Uint8Array[] = [];
+    const write = async (bytes: Uint8Array) => void (pieces.push(bytes), (held = 0));
+    await from.api.backUp((_, fill) => fill({ write }).then(() => true), UNWATCHED);
+    expect(most).toBe(1);
+
+    expect(await restore(to, Buffer.concat(pieces))).toMatchObject({ added: 40, missingPictures: 0 });
+    const library = await libraryOf(to);
+    expect(Object.keys(library.files)).toHaveLength(2000);
+    expect(library).toEqual(await libraryOf(from));
+  });
 
   it('returns everything after the trial has ended, and brings no trial with it', async () => {
     const { device, library, zip } = await backedUp();

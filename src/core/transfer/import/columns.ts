@@ -16,17 +16,18 @@ const HEADINGS = {
   videoId: 'youtube video id',
   address:
     'address, full address, formatted address, street address, street, addr, 住所, 所在地, adresse, dirección, ' +
-    'indirizzo, endereço, 地址, 주소, адрес, address 1, address line 1, address 2, address line 2, 住所1, 住所2, 住所3, ' +
+    'indirizzo, endereço, 地址, 주소, адрес, straße, strasse, rue, calle, addr full, addr street, addr housenumber, ' +
+    'address 1, address line 1, address 2, address line 2, 住所1, 住所2, 住所3, ' +
     '町名, 町域, 丁目, 番地, 町名番地, 丁目番地, 番地以降, 建物, 建物名, ビル名',
-  city: 'city, town, 市区町村, 市町村, 市区, 市区郡, 区市町村',
+  city: 'city, town, addr city, ort, stadt, ville, ciudad, città, cidade, 城市, 도시, 市区町村, 市町村, 市区, 市区郡, 区市町村',
   region: 'state, province, prefecture, 都道府県, 県',
-  postcode: 'postcode, postal code, zip, zip code, 郵便番号, 〒',
+  postcode: 'postcode, postal code, zip, zip code, 郵便番号, 〒, addr postcode, plz, code postal, código postal',
   country: 'country, 国',
   /** Stands in for an address only where there is none. */
   area: 'area, neighbourhood, neighborhood, district, エリア, 地域, 最寄り駅, 最寄駅, 地区, 地區, 지역',
   /** An address, coordinates, a link or a name: only its values tell. */
   location:
-    'location, where, destination, 場所, 位置, アドレス, 行き先, 行先, 目的地, 訪問先, 地点, 地點, 장소, 위치, ort, lieu, lugar',
+    'location, where, destination, 場所, 位置, アドレス, 行き先, 行先, 目的地, 訪問先, 地点, 地點, 장소, 위치, lieu, lugar',
   lat: 'latitude, lat, 緯度, 北緯, breitengrad, latitud, 纬度, 위도, y',
   lng: 'longitude, lng, lon, long, 経度, 東経, längengrad, longitud, 經度, 经度, 경도, x',
   coordinates:
@@ -46,14 +47,15 @@ const HEADINGS = {
   genre: 'genre, ジャンル',
   savedAt:
     'saved at, saved on, saved, date saved, time added, add date, date added, added, added on, added at, created, ' +
-    'created at, date created, published, date, timestamp, time, 保存日, 保存日時, 追加日, 登録日, 作成日, 日付, 日時',
+    'created at, date created, published, date, timestamp, time, 保存日, 保存日時, 追加日, 登録日, 作成日, 日付, 日時, ' +
+    'datum, fecha, 日期, 날짜',
   eventDate: 'event date, date visited, visit date, visited on, 訪問日, 行った日',
   visits: 'visits',
   toVisit: 'to visit, want to go, 行きたい',
   imageUrl: 'image url, image, cover, photo url, photo, thumbnail, gx media links, 画像, 写真',
   itemId: 'saved places id',
   /** Another app's bookkeeping. */
-  ignored: 'id, cursor, no, #, 番号, 번호',
+  ignored: 'id, @id, fid, osm id, cursor, no, #, 番号, 번호',
 };
 
 export const MOST_COLUMNS = 256;
@@ -83,6 +85,11 @@ export interface Heading {
   column?: Column;
   rank: number;
 }
+
+const LOCATING: Column[] = ['url', 'videoId', 'address', 'city', 'area', 'location', 'coordinates', 'lat'];
+
+/** Whether the column can say where an entry is, on the web or on the map. */
+export const isLocating = ({ column }: Heading): boolean => column !== undefined && LOCATING.includes(column);
 
 const ASIDE = /[(（[][^()（）[\]]{0,40}[)）\]]/g;
 const PUNCTUATION = /[\s_\-./,:*"'&・°]/g;

@@ -8,6 +8,8 @@ export type DateOrder = (typeof DATE_ORDERS)[number];
 
 const ISO = /^\d{4}-?\d\d-?\d\d(?:T|$| \d\d:[\d:]+Z?$)/;
 const YEAR_LAST = /^(\d\d?)([-/.]) ?(\d\d?)\2 ?(?:\d{4}|\d\d)(?!\d)/;
+/** Japanese Excel's R8.3.5. */
+const REIWA_IN_SHORT = /^R(\d\d?)[./](\d\d?)[./](\d\d?)/;
 const LONGEST = 64;
 /** What may stand beside a date, as a weekday in brackets does. With more, the cell is kept as text. */
 const LONGEST_REST = 6;
@@ -31,7 +33,7 @@ export function orderOf(text: string): DateOrder | 'either' | null {
 
 function parseSpelled(written: string, order: DateOrder): DateTime | undefined {
   // Korean and German spreadsheets put a space after each dot.
-  const text = written.replace(/(?<=\d\.) (?=\d)/g, '');
+  const text = written.replace(/(?<=\d\.) (?=\d)/g, '').replace(REIWA_IN_SHORT, '令和$1年$2月$3日');
   const [found] = (text.includes('年') ? japanese.strict : PARSERS[order]).parse(text);
   if (!found?.start.isCertain('year') || text.length - found.text.length > LONGEST_REST) return undefined;
   const { start } = found;

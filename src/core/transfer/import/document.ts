@@ -1,3 +1,4 @@
+import { isLocating } from './columns';
 import { decode, HEAD_BYTES } from './decode';
 import { readBookmarkTree } from './formats/bookmark-tree';
 import { readBookmarks } from './formats/bookmarks';
@@ -12,7 +13,6 @@ import type { Intake } from './intake';
 import { countIn } from './limits';
 import { badFile, type ImportFormat } from './reading';
 import { findCsvLayout, readCsvRows } from './spreadsheet/csv';
-import { isLocating } from './spreadsheet/infer';
 import { readSheet } from './spreadsheet/read';
 
 export interface Source {
@@ -65,8 +65,8 @@ async function readJson(text: string, intake: Intake): Promise<ImportFormat | nu
     return readLinkList(json.join('\n'), intake);
   }
   return (
-    (await readGeoJson(json, intake)) ??
     (await readInstagram(json, intake)) ??
+    (await readGeoJson(json, intake)) ??
     (await readBookmarkTree(json, intake)) ??
     readTikTok(json, intake)
   );

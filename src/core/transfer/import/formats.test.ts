@@ -113,6 +113,14 @@ it('keeps a feature’s other properties as details, but not its style', async (
   ]);
 });
 
+it('reads a JSON list of plain objects, if they say where they are', async () => {
+  const places = [{ name: 'Bar', lat: 45.7, lng: 4.8, seats: 9 }];
+  expect(await entriesIn(JSON.stringify(places))).toMatchObject([
+    { title: 'Bar', pin: { lat: 45.7 }, details: 'seats: 9' },
+  ]);
+  expect(await attempt('[{"name":"Bar"}]')).toEqual({ problem: 'unknown-kind' });
+});
+
 it('parts Mapstr’s tags at each #', async () => {
   expect(await entriesIn('name,address,tags\nOrsay,Paris,Musée#Art moderne\nMeetup,Lyon,C#')).toMatchObject([
     { tags: ['musée', 'art moderne'] },
@@ -253,10 +261,16 @@ it('reads TikTok favourites, and not likes', async () => {
 });
 
 it('reads a list of links, with any titles beside them', async () => {
-  const list = 'Links\nhttps://www.google.com/maps?q=35.1,139.2\n- [Soba](https://example.com/s)\nwww.example.org\n';
+  const list =
+    'Links\nhttps://www.google.com/maps?q=35.1,139.2\n- [Soba](https://example.com/s)\nwww.example.org\ngeo:34.5,135.7 Tea';
   expect(await read(list)).toMatchObject({
     format: 'links',
-    entries: [{ pin: { lat: 35.1, lng: 139.2 } }, { title: 'Soba' }, { url: 'https://www.example.org' }],
+    entries: [
+      { pin: { lat: 35.1, lng: 139.2 } },
+      { title: 'Soba' },
+      { url: 'https://www.example.org' },
+      { title: 'Tea', pin: { lat: 34.5 } },
+    ],
   });
 });
 

@@ -98,7 +98,7 @@ class Cells {
 }
 
 const asIs = (value: string): string => value;
-const tagsIn = (value: string): string[] => splitNames(value, (name) => name.split(HASH));
+
 const videoLink = (id: string): string | undefined =>
   VIDEO_ID.test(id) ? `https://www.youtube.com/watch?v=${id}` : undefined;
 
@@ -132,6 +132,8 @@ function takeHours(cells: Cells): string | undefined {
 /** What a row of labelled values says, and the cells that have no place in an entry. */
 export function readRow(row: Cell[]): { raw: RawEntry; unused: Cell[] } {
   const cells = new Cells(row);
+  // The app's first exports did not put a tag with a # in quotes.
+  const isOwnExport = row.some(({ heading }) => heading.label === 'pin_precision' || heading.label === 'saved_at');
   const links = cells.peek('url');
   const url =
     cells.take('url', linkIn) ??
@@ -155,7 +157,9 @@ export function readRow(row: Cell[]): { raw: RawEntry; unused: Cell[] } {
     note: cells.takeAll('note').join('\n\n'),
     description: cells.takeAll('description').join('\n\n'),
     details: cells.takeAll('details').join('\n\n'),
-    tags: cells.takeAll('tags').flatMap(tagsIn),
+    tags: cells
+      .takeAll('tags')
+      .flatMap((tags) => splitNames(tags, isOwnExport ? undefined : (name) => name.split(HASH))),
     lists: [
       ...cells.takeAll('lists').flatMap((names) => splitNames(names)),
       ...cells.takeAll('folder').flatMap((path) => (path === NO_FOLDER ? [] : path.split('/'))),

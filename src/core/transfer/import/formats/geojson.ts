@@ -1,4 +1,5 @@
 import { joinNames } from '../../own-files';
+import { headingOf, isLocating, MOST_COLUMNS } from '../columns';
 import type { Intake } from '../intake';
 import { IMPORT_LIMITS, refuseIfTooDeep, refuseIfTooMany } from '../limits';
 import { cellOf, readRow, withDetails, type Cell } from '../row';
@@ -56,7 +57,13 @@ function addFeature(feature: JsonObject, intake: Intake): void {
 
 /** The features of a collection, of a list or of one feature; null if the value is not GeoJSON. */
 function featuresOf(json: unknown): unknown[] | null {
-  if (Array.isArray(json)) return objectOf(json[0]).type === 'Feature' ? json : null;
+  if (Array.isArray(json)) {
+    const first = objectOf(json[0]);
+    if (first.type === 'Feature') return json;
+    // Plain objects are read as features with no geometry, whose properties may say where they are.
+    const arePlaces = Object.keys(first).slice(0, MOST_COLUMNS).map(headingOf).some(isLocating);
+    return arePlaces ? json.map((properties: unknown) => ({ properties })) : null;
+  }
   const { type, features, coordinates, geometries } = objectOf(json);
   if (type === 'FeatureCollection' || Array.isArray(features)) return listOf(features);
   if (type === 'Feature') return [json];

@@ -1,4 +1,4 @@
-import { extractLinks } from '../../../links/extract';
+import { spansIn } from '../../../links/shared-text';
 import { unguardFormula } from '../../own-files';
 import type { Intake } from '../intake';
 import { countIn } from '../limits';
@@ -21,15 +21,15 @@ function titleBeside(link: string, line: string): string {
 
 /** Any text with links in it. Null if there are none. */
 export async function readLinkList(text: string, intake: Intake): Promise<'links' | null> {
-  if (!/https?:\/\/|^www\./im.test(text)) return null;
+  if (!/https?:\/\/|^www\.|\bgeo:/im.test(text)) return null;
   intake.expect(Math.floor(countIn(text, '://') / LINKS_IN_LINK));
   await intake.pace.each(text.matchAll(/\S.*/g), ([written]) => {
     const line = written.trim();
     if (BARE_LINK.test(line)) return intake.add({ url: `https://${line}` });
-    const links = extractLinks(line);
+    const links = spansIn(line).filter(({ url }) => url);
     if (links.length === 0) intake.skip('no-link-or-place', line);
-    for (const url of links)
-      intake.add({ url, title: links.length === 1 && url !== line ? titleBeside(url, line) : '' });
+    for (const { url, start, end } of links)
+      intake.add({ url: url ?? undefined, title: links.length === 1 ? titleBeside(line.slice(start, end), line) : '' });
   });
   return 'links';
 }

@@ -20,6 +20,10 @@ it.each([
   ['Location,Note\nKobe,Tea', 'location note'],
   ['名前,場所\nあお,神戸市中央区海岸通1-2', 'title address'],
   ['Name,Address,Hours\nAo,Kobe,1.5', 'title address details'],
+  ['Name,Place\nAo,Brooklyn', 'title location'],
+  ['Title,Place,Address\nBest buns,Ao,Kobe', 'title shopName address'],
+  ['Name,Address,Location\nAo,Kobe,Upstairs', 'title address details'],
+  ['Name;Straße;PLZ;Ort\nAo;Ringweg 1;10115;Berlin', 'title address postcode city'],
   ['Name,Place\nAo,5 Mill Lane', 'title address'],
   [`Location,Link\nAo,${LINK}`, 'shopName url'],
   [

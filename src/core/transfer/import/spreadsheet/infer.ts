@@ -1,14 +1,11 @@
 /** Works out what each column is for from its values, where its heading is unknown or could mean several things. */
-import type { Column, Heading } from '../columns';
+import { isLocating, type Column, type Heading } from '../columns';
 import type { Row } from './rows';
 import { couldBeNames, kindOfMost, type Kind } from './values';
 
-const LOCATING: Column[] = ['url', 'videoId', 'address', 'city', 'area', 'location', 'coordinates', 'lat'];
 const BY_KIND: Partial<Record<Kind, Column>> = { link: 'url', picture: 'imageUrl', point: 'coordinates' };
 /** Below every known heading. */
 const INFERRED_RANK = 1000;
-
-export const isLocating = ({ column }: Heading): boolean => column !== undefined && LOCATING.includes(column);
 
 export function withInferredColumns(headings: Heading[], rows: Row[]): Heading[] {
   const columns = headings.map((heading, index) => {
@@ -20,7 +17,8 @@ export function withInferredColumns(headings: Heading[], rows: Row[]): Heading[]
   const takenFor = (...wanted: (Column | undefined)[]): Found[] =>
     filled.filter(({ heading }) => wanted.includes(heading.column));
   const lacks = (...wanted: Column[]): boolean => takenFor(...wanted).length === 0;
-  function take(found: Found | undefined, column: Column): void {
+  const isLabelled = ({ heading }: Found, label: string): boolean => heading.label.toLowerCase() === label;
+  function take(found: Found | undefined, column: Column | undefined): void {
     if (found) found.heading = { ...found.heading, column, rank: INFERRED_RANK };
   }
 
@@ -31,7 +29,7 @@ export function withInferredColumns(headings: Heading[], rows: Row[]): Heading[]
 
   // In an itinerary, "Hours" is how long a stop takes.
   for (const found of takenFor('hours'))
-    if (found.values.every((value) => /^[\d.,]*$/.test(value))) found.heading = { ...found.heading, column: undefined };
+    if (isLabelled(found, 'hours') && found.values.every((value) => /^[\d.,]*$/.test(value))) take(found, undefined);
 
   const [first, second] = takenFor(undefined).filter(({ kind }) => kind === 'degrees');
   if (first && second && lacks('lat', 'lng', 'coordinates')) {
@@ -40,9 +38,18 @@ export function withInferredColumns(headings: Heading[], rows: Row[]): Heading[]
     take(second, isLongitude ? 'lat' : 'lng');
   }
 
-  // "Place" is an address if its values are, and another column has the names.
-  const vague = [...takenFor('location'), ...takenFor(undefined), ...(lacks('title') ? [] : takenFor('shopName'))];
-  if (lacks('address')) take(vague.filter(({ kind }) => kind === 'address')[0], 'address');
+  // Beside "Title", "Place" is the name of what a post is about. Beside "Name", it is where that is.
+  if (takenFor('title').some((found) => isLabelled(found, 'name')))
+    take(
+      takenFor('shopName').find((found) => isLabelled(found, 'place')),
+      'location',
+    );
+
+  if (lacks('address'))
+    take(
+      [...takenFor('location'), ...takenFor(undefined)].find(({ kind }) => kind === 'address'),
+      'address',
+    );
 
   if (lacks('title', 'shopName')) {
     const texts = (column?: Column): Found[] => takenFor(column).filter(({ kind }) => kind === 'text');
@@ -53,5 +60,6 @@ export function withInferredColumns(headings: Heading[], rows: Row[]): Heading[]
     if (comesFirst && isLocatedOtherwise) take(location, 'shopName');
     else if (!comesFirst) take(named ?? texts(undefined)[0], 'title');
   }
+  if (!lacks('address')) for (const found of takenFor('location')) take(found, undefined);
   return columns.map(({ heading }) => heading);
 }

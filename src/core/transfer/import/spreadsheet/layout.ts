@@ -1,7 +1,7 @@
 /** Finds a sheet's header among its first rows, and what each column is for. */
-import { headingOf, MOST_COLUMNS, type Heading } from '../columns';
+import { headingOf, isLocating, MOST_COLUMNS, type Heading } from '../columns';
 import { exportLayout, findPlaylist } from './exports';
-import { isLocating, withInferredColumns } from './infer';
+import { withInferredColumns } from './infer';
 import type { Layout, Row } from './rows';
 import { kindOf, locates } from './values';
 

@@ -22,7 +22,7 @@ export interface SheetRow extends Row {
   links?: string[];
 }
 
-const HYPERLINK_FORMULA = /^HYPERLINK\("([^"]+)"/i;
+const HYPERLINK_FORMULA = /^HYPERLINK\("([^"]+)"(?:, ?"([^"]+)")?/i;
 
 /** A text is one piece, or runs in several fonts. Its other children are the readings of its kanji. */
 export const stringOf = (element: XmlElement | undefined): string =>
@@ -61,6 +61,12 @@ function valueOf(cell: XmlElement, { strings, showsDate, epoch }: Lookups): stri
   );
 }
 
+function setCell({ cells }: Row, column: number, value: string, intake: Intake): void {
+  intake.countValues(Math.max(0, column - cells.length));
+  while (cells.length < column) cells.push('');
+  cells[column] = value;
+}
+
 function addLink(row: SheetRow | undefined, column: number, link: string | undefined): void {
   const text = row?.cells[column];
   if (!row || !text || !link || isWebLink(text) || !isWebLink(link)) return;
@@ -79,15 +85,26 @@ export async function readCells(xml: string, lookups: Lookups, intake: Intake): 
         let column = -1;
         for (const cell of children) {
           column = cell.attributes.r ? columnOf(cell.attributes.r) : column + 1;
-          const value = valueOf(cell, lookups);
+          const [, link, label = link] = HYPERLINK_FORMULA.exec(textOf(cell, 'f')) ?? [];
+          const value = valueOf(cell, lookups) || label;
           if (!value || column < row.cells.length || column >= MOST_COLUMNS) continue;
-          intake.countValues(column - row.cells.length);
-          while (row.cells.length < column) row.cells.push('');
-          row.cells.push(value);
-          addLink(row, column, HYPERLINK_FORMULA.exec(textOf(cell, 'f'))?.[1]);
+          setCell(row, column, value, intake);
+          addLink(row, column, link);
         }
         // One row is the header.
         if (row.cells.length > 0) intake.expect(rows.set(line, row).size - 1);
+      },
+      // A cell that is merged down several rows, as an area's name is, says the same of each.
+      mergecell({ attributes: { ref = '' } }) {
+        const [first = 0, last = 0] = ref.match(/\d+/g)?.map(Number) ?? [];
+        const value = rows.get(first)?.cells[columnOf(ref)];
+        if (!value) return;
+        const end = Math.min(last, line);
+        intake.countValues(Math.max(0, end - first));
+        for (let below = first + 1; below <= end; below++) {
+          const row = rows.get(below);
+          if (row) setCell(row, columnOf(ref), value, intake);
+        }
       },
       hyperlink({ attributes: { ref = '', location, 'r:id': id = '' } }) {
         const target = lookups.targets.get(id);

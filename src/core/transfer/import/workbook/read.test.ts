@@ -28,12 +28,22 @@ it('reads cells as Excel shows them', async () => {
 });
 
 it('takes the links that lie behind a cell’s text', async () => {
-  const formula = '<row><c t="str"><f>HYPERLINK("https://example.com/b","Aka")</f><v>Aka</v></c></row>';
+  const formula = '<row><c t="str"><f>HYPERLINK("https://example.com/b","Aka")</f></c></row>';
   const sheet = `${sheetRows(['Name', 'Note'], ['Ao', 'Tea'])}${formula}<hyperlinks><hyperlink ref="A2" r:id="h"/></hyperlinks>`;
   const rels = '<Relationships><Relationship Id="h" Target="https://example.com/a?x=1&amp;y=2"/></Relationships>';
   expect(await entriesIn(workbookOf({ Cafés: sheet }, { 'xl/worksheets/_rels/sheet0.xml.rels': rels }))).toMatchObject([
     { title: 'Ao', url: 'https://example.com/a?x=1&y=2', note: 'Tea' },
     { title: 'Aka', url: 'https://example.com/b' },
+  ]);
+});
+
+it('gives a merged cell’s value to each of its rows', async () => {
+  const rows = sheetRows(['店名', 'エリア'], ['あお', '北野'], ['あか'], ['しろ', '元町']);
+  const sheet = `${rows}<mergeCells><mergeCell ref="B2:B3"/></mergeCells>`;
+  expect((await entriesIn(workbookOf({ Sheet1: sheet }))).map(({ address }) => address)).toEqual([
+    '北野',
+    '北野',
+    '元町',
   ]);
 });
 

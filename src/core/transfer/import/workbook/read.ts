@@ -1,9 +1,9 @@
 /** An Excel workbook (.xlsx): a zip of XML parts, as ECMA-376 describes them. */
 import { DateTime } from 'luxon';
+import { isLocating } from '../columns';
 import { readXml, type XmlReaders } from '../formats/xml';
 import type { Intake } from '../intake';
 import { badFile } from '../reading';
-import { isLocating } from '../spreadsheet/infer';
 import { findLayout } from '../spreadsheet/layout';
 import { readSheet, type Sheet } from '../spreadsheet/read';
 import { FIRST_ROWS } from '../spreadsheet/rows';
