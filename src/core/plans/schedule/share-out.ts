@@ -4,6 +4,7 @@
  * Christiaens and Vanden Berghe's "Slack induction by string removals".
  */
 import { NOWHERE, type Table } from './atlas';
+import { balanceFor, type Balance } from './balance';
 import { bestOrder } from './best-order';
 import { MOST_STOPS } from '../plan';
 import { seededRandom, shuffled, type Random } from './random';
@@ -13,10 +14,6 @@ import { FLAW_KM, tourOf, withVisit, type Tour, type Visit } from './tour';
 const LONGEST_DAY_MINUTES = 10 * 60;
 /** Costs are in kilometres. Leaving an idea out is worse than any distance, and than an early start. */
 const LEFT_OUT_KM = 200 * FLAW_KM;
-/** Times the square of a day's hours of stays: two days of 4 hours are worth a detour of 4 km over days of 6 and 2. */
-const UNEVEN_KM = 0.5;
-/** So an outing within 15 km of the base is spread over free days, and one farther off is made once. */
-const EMPTY_DAY_KM = 30;
 /** With no base between two days, this share of the way from one to the next counts, so a city's days run together. */
 const OVERNIGHT_SHARE = 0.1;
 
@@ -49,20 +46,23 @@ export interface TripDay {
 }
 
 interface Draft {
+  days: readonly TripDay[];
+  balance: Balance;
   tours: Tour[];
   /** The day of each candidate that has one. */
   dayOf: Map<Candidate, number>;
 }
 
-const stayHours = ({ visits }: Tour): number => visits.reduce((sum, { call }) => sum + call.stayMinutes, 0) / 60;
-const loadKm = (hours: number, stops: number): number => (stops === 0 ? EMPTY_DAY_KM : UNEVEN_KM * hours * hours);
+const stayHours = ({ visits }: Pick<Tour, 'visits'>): number =>
+  visits.reduce((sum, { call }) => sum + call.stayMinutes, 0) / 60;
+const daysUsed = (tours: readonly Tour[]): number => tours.filter(({ visits }) => visits.length > 0).length;
 
-function costOf({ tours, dayOf }: Draft, candidates: number): number {
-  let cost = (candidates - dayOf.size) * LEFT_OUT_KM;
+function costOf({ balance, tours, dayOf }: Draft, candidates: number): number {
+  let cost = (candidates - dayOf.size) * LEFT_OUT_KM + balance.ofUsing(daysUsed(tours));
   let at = NOWHERE;
   for (const tour of tours) {
     const { day, visits } = tour;
-    cost += tour.cost + loadKm(stayHours(tour), visits.length);
+    cost += tour.cost + balance.ofDay(stayHours(tour));
     cost += OVERNIGHT_SHARE * day.km[at]![day.start || (visits[0]?.place ?? NOWHERE)]!;
     at = day.end || (visits.at(-1)?.place ?? at);
   }
@@ -70,7 +70,10 @@ function costOf({ tours, dayOf }: Draft, candidates: number): number {
 }
 
 /** Gives a candidate to the day where it costs least, of all days or of `only` one, if any has room. */
-function place(draft: Draft, days: readonly TripDay[], candidate: Candidate, only?: number): void {
+function place(draft: Draft, candidate: Candidate, only?: number): void {
+  const { days, balance } = draft;
+  const used = daysUsed(draft.tours);
+  const opening = balance.ofUsing(used + 1) - balance.ofUsing(used);
   let best: { tour: Tour; on: number } | null = null;
   let least = LEFT_OUT_KM;
   for (let on = only ?? 0; on <= (only ?? days.length - 1); on++) {
@@ -82,7 +85,8 @@ function place(draft: Draft, days: readonly TripDay[], candidate: Candidate, onl
     const mostBusyMinutes = stops === 0 ? Infinity : LONGEST_DAY_MINUTES;
     if (tour.busyMinutes + visit.call.stayMinutes > mostBusyMinutes) continue;
     const hours = stayHours(tour);
-    const load = loadKm(hours + visit.call.stayMinutes / 60, stops + 1) - loadKm(hours, stops);
+    const load =
+      balance.ofDay(hours + visit.call.stayMinutes / 60) - balance.ofDay(hours) + (stops === 0 ? opening : 0);
     const longer = withVisit(tour, visit, { kept: days[on]!.kept, mostBusyMinutes, under: tour.cost + least - load });
     if (!longer) continue;
     best = { tour: longer, on };
@@ -93,11 +97,13 @@ function place(draft: Draft, days: readonly TripDay[], candidate: Candidate, onl
   draft.dayOf.set(candidate, best.on);
 }
 
-function without({ tours, dayOf }: Draft, taken: readonly Candidate[]): Draft {
+function without(draft: Draft, taken: readonly Candidate[]): Draft {
+  const { tours, dayOf } = draft;
   const gone = new Set(taken.map((candidate) => candidate.visits[dayOf.get(candidate) ?? -1]));
   const rest = new Map(dayOf);
   for (const candidate of taken) rest.delete(candidate);
   return {
+    ...draft,
     dayOf: rest,
     tours: tours.map((tour) => {
       const visits = tour.visits.filter((visit) => !gone.has(visit));
@@ -128,23 +134,23 @@ function runsAround({ tours, dayOf }: Draft, near: readonly Candidate[], random:
 const remotestFirst = (candidates: readonly Candidate[]): Candidate[] =>
   [...candidates].sort((a, b) => b.remoteness - a.remoteness);
 
-function reshuffled(draft: Draft, days: readonly TripDay[], near: readonly Candidate[], random: Random): Draft {
+function reshuffled(draft: Draft, near: readonly Candidate[], random: Random): Draft {
   const taken = runsAround(draft, near, random);
   const next = without(draft, taken);
-  for (const candidate of random(4) ? remotestFirst(taken) : shuffled(taken, random)) place(next, days, candidate);
+  for (const candidate of random(4) ? remotestFirst(taken) : shuffled(taken, random)) place(next, candidate);
   return next;
 }
 
 /** Exchanges the ideas of two days, which moving a few at a time would never do. */
-function exchanged(draft: Draft, days: readonly TripDay[], random: Random): Draft {
-  const [one, other] = [random(days.length), random(days.length)];
+function exchanged(draft: Draft, random: Random): Draft {
+  const [one, other] = [random(draft.days.length), random(draft.days.length)];
   const taken = [...draft.dayOf].filter(([, on]) => on === one || on === other);
   const next = without(
     draft,
     taken.map(([candidate]) => candidate),
   );
-  for (const [candidate, on] of taken) place(next, days, candidate, on === one ? other : one);
-  for (const [candidate] of taken) if (!next.dayOf.has(candidate)) place(next, days, candidate);
+  for (const [candidate, on] of taken) place(next, candidate, on === one ? other : one);
+  for (const [candidate] of taken) if (!next.dayOf.has(candidate)) place(next, candidate);
   return next;
 }
 
@@ -152,7 +158,7 @@ function exchanged(draft: Draft, days: readonly TripDay[], random: Random): Draf
 export function shareOut(days: readonly TripDay[], candidates: readonly Candidate[], km: Table): (readonly Visit[])[] {
   const random = seededRandom();
   const placeRest = (draft: Draft): Draft => {
-    for (const candidate of remotestFirst(candidates)) if (!draft.dayOf.has(candidate)) place(draft, days, candidate);
+    for (const candidate of remotestFirst(candidates)) if (!draft.dayOf.has(candidate)) place(draft, candidate);
     return draft;
   };
   const nearest = new Map<Candidate, Candidate[]>();
@@ -166,15 +172,20 @@ export function shareOut(days: readonly TripDay[], candidates: readonly Candidat
     return nearest.get(centre)!;
   };
 
-  let best = placeRest({ tours: days.map(({ tour }) => tour), dayOf: new Map() });
+  const stays = [
+    ...days.flatMap(({ tour }) => tour.visits),
+    ...candidates.flatMap(({ visits }) => visits.find(Boolean) ?? []),
+  ];
+  const balance = balanceFor(days.length, stayHours({ visits: stays }));
+  let best = placeRest({ days, balance, tours: days.map(({ tour }) => tour), dayOf: new Map() });
   let least = costOf(best, candidates.length);
   let current = best;
   const rounds = Math.min(MOST_ROUNDS, ROUNDS_PER_IDEA * candidates.length, Math.ceil(DAY_ROUNDS / days.length));
   for (let left = rounds; left > 0; left--) {
     const next =
       left % EXCHANGE_EVERY === 0
-        ? exchanged(current, days, random)
-        : reshuffled(current, days, nearTo(candidates[random(candidates.length)]!), random);
+        ? exchanged(current, random)
+        : reshuffled(current, nearTo(candidates[random(candidates.length)]!), random);
     const cost = costOf(next, candidates.length);
     if (cost < least + (least % FLAW_KM) * TOLERANCE * (left / rounds)) current = next;
     if (cost < least) [best, least] = [next, cost];
