@@ -20,6 +20,7 @@ import { Text } from '../../ui/Text';
 import { space } from '../../ui/theme';
 import { useToast } from '../../ui/Toast';
 import { Touchable } from '../../ui/Touchable';
+import { HoursBadge } from '../hours/HoursBadge';
 import { useAct } from '../shared/act';
 import { areaText, cityName } from '../shared/area-text';
 import { Filters } from '../shared/Filters';
@@ -112,7 +113,7 @@ export function PlacePicker({
   function row({ item }: { item: Candidate }): ReactElement {
     const where = item.address ?? (areaText(item.area, language) || (item.pin ? '' : t('plans.noPin')));
     const detail = [item.distance && formatDistance(item.distance), where].filter(Boolean).join(' · ');
-    const words = { card: item, title: placeName(item), detail };
+    const words = { card: item, title: placeName(item), detail, below: <HoursBadge card={item} /> };
     if (purpose === 'base') return <ItemRow {...words} onPress={() => void finish([item.id])} />;
     const checked = picked.includes(item.id);
     const toggle = (): void => choose(checked ? picked.filter((id) => id !== item.id) : [...picked, item.id]);
