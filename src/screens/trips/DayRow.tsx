@@ -42,7 +42,7 @@ export function DayRow({ day, onPress }: { day: DayRoute; onPress(): void }): Re
       <Stack gap="none" fill>
         <Text variant="strong">{`${label} · ${formatDate(date, 'weekday')}`}</Text>
         <Text variant="caption" tone="muted">
-          {cover ? `${summary} · ${hours}` : t('trips.nothingYet')}
+          {cover ? `${summary} · ${hours.replace(/\s/g, '\u00a0')}` : t('trips.nothingYet')}
         </Text>
         {cover && (
           <Text variant="caption" numberOfLines={2}>

@@ -14,7 +14,8 @@ export interface Spot<T> extends Point {
   members: [T, ...T[]];
 }
 
-const distance = (a: ScreenPoint, b: ScreenPoint): number => Math.hypot(a.x - b.x, a.y - b.y);
+/** A pin's point hangs below its head, so two pins need more room above each other than side by side. */
+const distance = (a: ScreenPoint, b: ScreenPoint): number => Math.hypot(a.x - b.x, 0.8 * (a.y - b.y));
 
 /** The point itself, and then points on ever wider rings round it, starting to its right. */
 function nearestWhere(centre: ScreenPoint, isFree: (point: ScreenPoint) => boolean): ScreenPoint {
