@@ -84,8 +84,8 @@ export function serveSamples(site: Site): Samples {
     jsonLd: {
       '@type': 'Museum',
       name: 'Ueno Woodblock Museum',
-      address: '2-10-6 Uenosakuragi, Taito, Tokyo',
-      geo: { '@type': 'GeoCoordinates', latitude: 35.7214, longitude: 139.7722 },
+      address: '1-2-6 Uenosakuragi, Taito, Tokyo',
+      geo: { '@type': 'GeoCoordinates', latitude: 35.7208, longitude: 139.7778 },
       openingHoursSpecification: [
         { dayOfWeek: ['Tuesday', 'Wednesday', 'Thursday', 'Saturday', 'Sunday'], opens: '09:30', closes: '17:00' },
         { dayOfWeek: 'Friday', opens: '09:30', closes: '20:00' },

@@ -29,6 +29,7 @@ const ROUND_UP = [
 /** How far from the times a line of days off may stand, past an address or a telephone number. */
 const REACH = 4;
 const LONGEST_LINE = 300;
+const LONGEST_BLOCK = 40;
 
 const lengthOf = (tokens: Token[]): number => tokens.reduce((sum, { text }) => sum + text.length, 0);
 const has = (tokens: Token[], ...kinds: Token['kind'][]): boolean => tokens.some(({ kind }) => kinds.includes(kind));
@@ -64,8 +65,10 @@ interface Block {
   lines: string[];
   start: number;
   end: number;
+  isStated: boolean;
 }
 
+/** The lines of hours that begin at `start`, if any do. */
 function blockAt(lines: string[], start: number): Block | null {
   const line = lines[start] ?? '';
   const label = LABEL.exec(`${line}\n`);
@@ -86,8 +89,9 @@ function blockAt(lines: string[], start: number): Block | null {
     block.push(next);
   }
   const text = block.join('\n');
-  const isStated = readHours(text) !== null || (label?.[1] !== undefined && MAY_HAVE_TIMES.test(text));
-  return isStated && MAY_HAVE_TIMES.test(text) ? { lines: block, start, end } : null;
+  const mayBeHours = block.length <= LONGEST_BLOCK && MAY_HAVE_TIMES.test(text);
+  // Under a label that can mean nothing else, hours are kept even if they are not understood.
+  return { lines: block, start, end, isStated: mayBeHours && (label?.[1] !== undefined || readHours(text) !== null) };
 }
 
 /** A line of days off that stands near the block, and not in it. */
@@ -105,7 +109,7 @@ export function hoursIn(caption: string): string | null {
   const blocks: Block[] = [];
   for (let at = 0; at < lines.length;) {
     const block = blockAt(lines, at);
-    if (block) blocks.push(block);
+    if (block?.isStated) blocks.push(block);
     at = block?.end ?? at + 1;
   }
   // A caption in two languages gives the same hours twice.

@@ -14,7 +14,7 @@ export function runsOf(weekdays: readonly number[]): number[][] {
   return runs;
 }
 
-/** The ordinary week, with like days together, and then its exceptions. Those whose dates are past are left out. */
+/** The ordinary week, with like days together, and then its exceptions. Those that are past, or change nothing, are left out. */
 export function rowsOf({ week, exceptions }: Hours, today?: Day): (Exception & { isToday: boolean })[] {
   const alike = [...groupBy(EVERY_DAY, (day) => String(week[day])).values()];
   // Where the seasons say it all, the ordinary week has nothing to add.
@@ -23,7 +23,9 @@ export function rowsOf({ week, exceptions }: Hours, today?: Day): (Exception & {
     .map((weekdays): Exception => ({ weekdays, spans: week[weekdays[0]] ?? null }))
     .filter(({ spans }) => spans !== null || !hasSeasons);
   const isPast = ({ dates }: Exception): boolean => !!today && dates?.[1].length === today.length && dates[1] < today;
-  const current = today && [...exceptions, ...ordinary].find((row) => covers(row, calendarDay(today)));
-  const coming = exceptions.filter((row) => !isPast(row));
+  const differs = ({ weekdays, spans }: Exception): boolean =>
+    weekdays.some((day) => String(week[day]) !== String(spans));
+  const coming = exceptions.filter((row) => differs(row) && !isPast(row));
+  const current = today && [...coming, ...ordinary].find((row) => covers(row, calendarDay(today)));
   return [...ordinary, ...coming.reverse()].map((row) => ({ ...row, isToday: row === current }));
 }

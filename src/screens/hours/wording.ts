@@ -1,5 +1,5 @@
 /** Hours in the user's language. */
-import { MIDNIGHT, type DayHours, type Hours, type Moment, type OpenState, type Span } from '../../core/hours';
+import { MIDNIGHT, type Hours, type Moment, type OpenState, type Span } from '../../core/hours';
 import { useT } from '../../i18n';
 import { useFormatTime } from '../../i18n/times';
 import type { Tone } from '../../ui/Text';
@@ -16,7 +16,7 @@ function useClosingText(): (minutes: number) => string {
 }
 
 /** One day's hours: each span, or "Closed" or "Unknown". */
-export function useSpansText(): (spans: DayHours, separator?: string) => string {
+export function useSpansText(): (spans: readonly Span[] | null, separator?: string) => string {
   const t = useT();
   const formatTime = useFormatTime();
   const closingText = useClosingText();
@@ -44,10 +44,11 @@ export function useStateWords(hours: Hours | null, { kind, until }: OpenState): 
   const weekdayName = useWeekdayName();
 
   function changeText({ weekday, minute, minutesAway, daysAway }: Moment): string {
-    const day = daysAway === 1 ? t('hours.tomorrow') : weekdayName(weekday);
+    const day = daysAway === 1 ? t('hours.tomorrow') : t('hours.weekday', { day: weekdayName(weekday) });
     const time = daysAway === 0 ? formatTime(minute) : t('hours.onDay', { day, time: formatTime(minute) });
     if (kind === 'closed') return t('hours.opens', { time });
-    return t('hours.until', { time: minutesAway < MIDNIGHT ? closingText(daysAway * MIDNIGHT + minute) : time });
+    const closing = minutesAway < MIDNIGHT ? closingText(daysAway * MIDNIGHT + minute) : time;
+    return kind === 'closesSoon' ? closing : t('hours.until', { time: closing });
   }
 
   const isUnsure = kind === 'open' && hours?.cautions.includes('irregular');

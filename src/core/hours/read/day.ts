@@ -1,7 +1,8 @@
 /** Step 6 of reading: the rules and closures that meet on one day are settled into that day's spans. */
 import { HOUR, type DayHours, type Span } from '../model';
 import type { Closure } from './closures';
-import type { Amendment, Rule, Stretch } from './rules';
+import { hasTimes, type Amendment, type Rule, type Stretch } from './draft';
+import { isWeekly } from './phrases';
 import { openingAt, spanOf } from './times';
 import type { Service } from './vocabulary';
 
@@ -44,12 +45,20 @@ function overrides(rule: Rule, other: Rule, isLater: boolean, { laterReplaces }:
   return hasFewerDays && clashes && (rule.service === null || rule.service === other.service);
 }
 
+const lastClose = ({ stretches }: Rule): number => Math.max(...stretches.map(({ span }) => span?.[1] ?? 0));
+
+/** A late Friday says nothing of Friday's lunch, where a Saturday that is given only its evening has none. */
+const overridesWhole = (rule: Rule, other: Rule, { laterReplaces }: Style): boolean =>
+  laterReplaces || (!rule.isRemark && lastClose(rule) <= lastClose(other));
+
 /** The stretches that no other rule overrides. */
 function inForce(rules: Rule[], style: Style): Stretch[] {
   return rules.flatMap((rule, at) => {
     const stronger = rules.filter((other, i) => i !== at && overrides(other, rule, i > at, style));
     return rule.stretches.filter((own) =>
-      stronger.every(({ isRemark, stretches }) => isRemark && !stretches.some((theirs) => overlap(own, theirs))),
+      stronger.every(
+        (other) => !overridesWhole(other, rule, style) && !other.stretches.some((theirs) => overlap(own, theirs)),
+      ),
     );
   });
 }
@@ -113,11 +122,9 @@ function spansOf(rules: Rule[], servicesOff: Closure[], style: Style): DayHours 
 
 /** A day's spans, or undefined if nothing in the text speaks of that day. */
 export function dayOf(weekday: number, rules: Rule[], closures: Closure[], style: Style): DayHours | undefined {
-  const off = closures.filter(({ whens }) =>
-    whens.some(({ weekdays, nth, dates }) => !nth && !dates && weekdays.includes(weekday)),
-  );
+  const off = closures.filter(({ whens }) => whens.some((when) => isWeekly(when) && when.weekdays.includes(weekday)));
   if (off.some(({ service, allBut }) => !service && !allBut)) return [];
   const named = rules.filter(({ weekdays }) => weekdays.includes(weekday));
   if (named.length === 0) return undefined;
-  return named.some(({ stretches }) => stretches.length > 0) ? spansOf(named, off, style) : null;
+  return named.some(hasTimes) ? spansOf(named, off, style) : null;
 }

@@ -3,6 +3,7 @@ import { LIMITS } from '../../model';
 import { EVERY_DAY, HOUR, type Caution, type Hours } from '../model';
 import { isColumnOfDays, statementsOf, type Closure } from './closures';
 import type { Style } from './day';
+import { hasTimes } from './draft';
 import { linesOf, listAt, withoutConditions, type Line } from './lines';
 import { withoutMarkup } from './markup';
 import { phrasesOf, type Phrase } from './phrases';
@@ -58,7 +59,7 @@ function read(text: string): Hours | null {
   if (isColumnOfDays(lines)) return null;
   const style = styleOf(text, tokens, phrases);
   const { rules, closures } = rulesOf(statementsOf(lines), style.isTwelveHour);
-  const namesDays = rules.some(({ hasOwnDays, stretches }) => hasOwnDays && stretches.length > 0);
+  const namesDays = rules.some((rule) => rule.hasOwnDays && hasTimes(rule));
   const { week, exceptions } = weekOf(
     { rules, closures: namesDays ? closures : [...closures, ...closuresImplied(lines)] },
     style,

@@ -21,6 +21,8 @@ export interface When {
   dates?: DateRange | 'season';
 }
 
+export const isWeekly = ({ nth, dates }: Pick<When, 'nth' | 'dates'>): boolean => !nth && !dates;
+
 export interface Times {
   kind: 'times';
   from: Time;
@@ -163,6 +165,17 @@ function parseEnding(tokens: Token[], at: number): Parsed {
   return time.isBare && tokens[at + 2]?.kind === 'word' ? null : [{ kind: 'ending', by, time }, at + 2];
 }
 
+/**
+ * A time that nothing explains, as in the mistyped "17:00 23:00", may begin a span that would otherwise be missed. It is
+ * taken as an opening with no end, which leaves its day unknown unless other hours cover it.
+ */
+function parseStrayTime(tokens: Token[], at: number): Parsed {
+  const from = timeAt(tokens, at);
+  const isExplained = (token: Token): boolean => ['word', 'lastOrder', 'aside', '(', ')'].includes(token.kind);
+  if (!from || from.isBare || tokens.slice(Math.max(0, at - 3), at + 3).some(isExplained)) return null;
+  return [{ kind: 'times', from, to: null, isLate: true }, at + 1];
+}
+
 function parseSingle(tokens: Token[], at: number): Parsed {
   const token = tokens[at] as Token;
   if (token.kind === 'service') return [{ kind: 'service', service: token.service, isJoined: token.isJoined }, at + 1];
@@ -170,7 +183,7 @@ function parseSingle(tokens: Token[], at: number): Parsed {
   return [{ kind: kind === 'time' || kind === 'date' || kind === 'day' || kind === 'nth' ? 'word' : kind }, at + 1];
 }
 
-const PARSERS = [parseDays, parseDates, parseTimes, parseEnding, parseSingle];
+const PARSERS = [parseDays, parseDates, parseTimes, parseEnding, parseStrayTime, parseSingle];
 
 export function phrasesOf(tokens: Token[]): Phrase[] {
   const phrases: Phrase[] = [];

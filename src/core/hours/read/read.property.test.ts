@@ -57,8 +57,8 @@ test.each<[string, (week: Span[][]) => string]>([
   ],
   ['schema.org, in English', (week) => textOfSpecifications(entriesOf(week), 'en')],
   ['schema.org, in Japanese', (week) => textOfSpecifications(entriesOf(week), 'ja')],
-])('any week written in %s is read back', (_, write) => {
-  fc.assert(
+])('any week written in %s is read back', async (_, write) => {
+  await fc.assert(
     fc.property(weeks, (week) => void expect(readHours(write(week))?.week).toEqual(week)),
     RUNS,
   );
@@ -78,9 +78,9 @@ const osmText = fc.oneof(
     .map(([usual, name, own, last]) => `Mo-Su ${usual}; ${name} ${own}${last}`),
 );
 
-test('agrees with the opening_hours package on whether a place is open', () => {
+test('agrees with the opening_hours package on whether a place is open', async () => {
   const moments = fc.array(fc.integer({ min: 0, max: 365 * 96 }), { minLength: 30, maxLength: 30 });
-  fc.assert(
+  await fc.assert(
     fc.property(osmText, moments, (text, quarters) => {
       const judge = new OpeningHours(text);
       for (const quarter of quarters) {
@@ -95,7 +95,7 @@ test('agrees with the opening_hours package on whether a place is open', () => {
   );
 });
 
-test('any jumble of its words gives sorted, separate spans of at most a day, or nothing', () => {
+test('any jumble of its words gives sorted, separate spans of at most a day, or nothing', async () => {
   const pieces = [
     '11:00',
     '〜',
@@ -120,7 +120,7 @@ test('any jumble of its words gives sorted, separate spans of at most a day, or 
     fc.constantFrom(...VOCABULARY.map(([each]) => each)),
     fc.constant('10:00-15:00'),
   );
-  fc.assert(
+  await fc.assert(
     fc.property(fc.array(word, { maxLength: 40, size: 'max' }), fc.constantFrom('', ' '), (words, gap) => {
       const text = words.join(gap);
       const hours = readHours(text);

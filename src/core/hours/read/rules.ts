@@ -1,232 +1,173 @@
 /** Step 5 of reading: each span is given to the days and the service whose headings it stands under. */
-import { EVERY_DAY, HOUR, type Span } from '../model';
+import { EVERY_DAY, HOUR } from '../model';
 import type { Closure, Part, Statement } from './closures';
-import { daysUnder, NO_HEADINGS, underDays, underService, type Headings } from './headings';
+import { addDays, addStretch, amend, daysWithTimes, hasTimes, setHeadings, type Draft, type Rules } from './draft';
+import { NO_HEADINGS, underService } from './headings';
 import { listAt } from './lines';
-import type { Ending, Times, When } from './phrases';
-import { openingAt, spanOf, type Time } from './times';
+import { isWeekly, type Ending, type Times, type When } from './phrases';
+import { spanOf } from './times';
 import type { Service } from './vocabulary';
 
-export interface Stretch {
-  service: Service | null;
-  from: Time;
-  open: number;
-  /** Null where the text gives no end. */
-  span: Span | null;
-  /** It stands beside a word such as "break", and is one if it lies within the day's other hours. */
-  mayBePause: boolean;
-}
-
-/** A change to the hours that some days have by another rule: "Fridays until 9pm", 土日は10:00〜, 日曜は通し営業. */
-export type Amendment = { from?: Time; to?: Time } | 'nonstop';
-
-/** What stands under one heading. With no stretches, the text names the days and does not say their hours. */
-export interface Rule extends Omit<When, 'kind'> {
-  hasOwnDays: boolean;
-  service: Service | null;
-  stretches: Stretch[];
-  amendments: Amendment[];
-  /** It is in brackets, so it overrides only the stretches that it overlaps. */
-  isRemark: boolean;
-}
-
-export interface Rules {
-  rules: Rule[];
-  closures: Closure[];
-}
-
-/** The headings in force, and the rules under them that take the next times. */
-interface Scope {
-  headings: Headings;
-  rules: Rule[];
-}
-
-interface Reading extends Rules {
-  isTwelveHour: boolean;
-  /** The whole text. */
-  parts: Part[];
-  scope: Scope;
-  /** The scope before the latest heading of days. */
-  earlier: Scope;
-  /** The scope outside the bracket that is open. */
-  outside: Scope | null;
+/** What stands beside a part on its line. */
+interface Beside {
+  before: Part['kind'] | undefined;
+  after: Part['kind'] | undefined;
+  hasTimesAfter: boolean;
 }
 
 /** A closing time that is later than the end of a span by more than this is not that span's. */
 const LONGEST_LINGER = 3 * HOUR;
+const EARLIEST_DINNER = 16 * HOUR;
 
-function setHeadings(reading: Reading, headings: Partial<Headings>): void {
-  reading.scope = { headings: { ...reading.scope.headings, ...headings }, rules: [] };
-}
+const partsAfter = ({ parts }: Draft, part: Part): Part[] => parts.slice(parts.indexOf(part) + 1);
+const servicesIn = (parts: Part[]): Service[] => parts.flatMap((part) => (part.kind === 'service' ? part.service : []));
 
-function openRules(reading: Reading): Rule[] {
-  const { headings, rules } = reading.scope;
-  if (rules.length > 0 || headings.service === 'aside') return rules;
-  const shared = { hasOwnDays: headings.days.length > 0, service: headings.service, isRemark: !!reading.outside };
-  reading.scope = {
-    headings,
-    rules: daysUnder(headings).map((days) => ({ ...days, ...shared, stretches: [], amendments: [] })),
-  };
-  reading.rules.push(...reading.scope.rules);
-  return reading.scope.rules;
-}
-
-function onDays(reading: Reading, whens: When[]): void {
-  reading.earlier = reading.scope;
-  setHeadings(reading, underDays(reading.scope.headings, whens));
-  openRules(reading);
-}
-
-function addStretch(reading: Reading, from: Time, to: Time | null, mayBePause = false): void {
-  const rules = openRules(reading);
-  reading.scope = { headings: { ...reading.scope.headings, unused: null }, rules };
-  for (const { stretches, service } of rules) {
-    const setting = { isTwelveHour: reading.isTwelveHour, service, after: stretches.at(-1)?.span?.[1] };
-    stretches.push({
-      service,
-      from,
-      open: openingAt(from, to, setting),
-      span: to && spanOf(from, to, setting),
-      mayBePause,
-    });
-  }
-}
-
-/** The days of an amendment head nothing after it. */
-function amend(reading: Reading, amendment: Amendment): void {
-  for (const { amendments } of reading.scope.rules) amendments.push(amendment);
-  reading.scope = reading.earlier;
-}
-
-const daysWithTimes = ({ rules }: Reading): number[] =>
-  EVERY_DAY.filter((day) => rules.some(({ stretches, weekdays }) => stretches.length > 0 && weekdays.includes(day)));
-
-function onTimes(reading: Reading, { from, to, isLate }: Times, before?: Part, after?: Part): void {
-  const { headings, rules } = reading.scope;
-  const isOnlyOpening = !to && !isLate && after?.kind !== 'ending' && after?.kind !== '(';
-  const haveTimes = rules[0]?.weekdays.some((day) => daysWithTimes(reading).includes(day));
-  if (isOnlyOpening && headings.unused === 'days' && haveTimes) return amend(reading, { from });
+function onTimes(draft: Draft, { from, to, isLate }: Times, { before, after, hasTimesAfter }: Beside): void {
+  const { headings, rules } = draft.scope;
+  const isOnlyOpening = !to && !isLate && after !== 'ending' && after !== '(' && headings.unused === 'days';
+  if (isOnlyOpening && daysWithTimes(draft).some((day) => rules[0]?.weekdays.includes(day)))
+    return amend(draft, { from });
   // Evening times that follow lunch's are dinner's, though the text does not say so.
-  if (headings.service === 'lunch' && !headings.unused && from.minutes >= 16 * HOUR)
-    setHeadings(reading, underService(headings, 'dinner', false));
-  const mayBePause = [before, after].some((part) => ['pause', 'closed', 'closes'].includes(part?.kind ?? ''));
-  addStretch(reading, from, to, mayBePause);
+  if (headings.service === 'lunch' && !headings.unused && from.minutes >= EARLIEST_DINNER)
+    setHeadings(draft, underService(headings, 'dinner', false));
+  const mayBePause = [before, after].some((kind) => kind === 'pause' || kind === 'closed' || kind === 'closes');
+  addStretch(draft, from, to, mayBePause);
+  // "Weekdays 4–6 happy hour" and 平日15時〜17時はドリンクのみ are about a part of the day, and override no other hours.
+  if (!hasTimesAfter && (after === 'service' || after === 'aside' || after === 'only'))
+    for (const rule of draft.scope.rules) rule.service ??= 'aside';
 }
 
 /** A last order ends only a span that has no end. A closing time also lengthens one that ended at its last order. */
-function onEnding(reading: Reading, { by, time }: Ending): void {
-  if (reading.scope.headings.unused === 'days')
-    return amend(reading, { from: by === 'either' ? time : undefined, to: by === 'lastOrder' ? undefined : time });
-  for (const { stretches, service } of reading.scope.rules) {
+function onEnding(draft: Draft, { by, time }: Ending, { before }: Beside): void {
+  if (draft.scope.headings.unused === 'days')
+    return amend(draft, { from: by === 'either' ? time : undefined, to: by === 'lastOrder' ? undefined : time });
+  const isClosing = by === 'closes' || (by === 'until' && (before === 'lastOrder' || before === ')'));
+  for (const { stretches } of draft.scope.rules) {
     const last = stretches.at(-1);
-    const span = last && spanOf(last.from, time, { isTwelveHour: reading.isTwelveHour, service });
+    const span = last && spanOf(last.from, time, { isTwelveHour: draft.isTwelveHour, service: last.service });
     if (!span) continue;
     const later = span[1] - (last.span?.[1] ?? 0);
-    if (!last.span || (by === 'closes' && later > 0 && later <= LONGEST_LINGER)) last.span = span;
+    if (!last.span || (isClosing && later > 0 && later <= LONGEST_LINGER)) last.span = span;
   }
 }
 
 /** Takes days away from the times just given or, if there are none, from those to come. */
-function onExcept(reading: Reading, whens: When[]): void {
-  const isWeekly = ({ nth, dates }: When): boolean => !nth && !dates;
+function onExcept(draft: Draft, whens: When[]): void {
   const others = whens.filter((when) => !isWeekly(when));
-  if (others.length > 0) reading.closures.push({ kind: 'closure', whens: others });
+  if (others.length > 0) draft.closures.push({ kind: 'closure', whens: others });
   const off = whens.filter(isWeekly).flatMap(({ weekdays }) => weekdays);
   const less = (weekdays: number[]): number[] => weekdays.filter((day) => !off.includes(day));
 
-  const { headings, rules } = reading.scope;
-  const narrowed = rules.length > 0 || headings.unused ? rules : reading.rules.slice(-1);
-  if (narrowed.length === 0) return onDays(reading, [{ kind: 'when', weekdays: less(EVERY_DAY) }]);
+  const { headings, rules } = draft.scope;
+  const narrowed = rules.length > 0 || headings.unused ? rules : draft.rules.slice(-1);
   for (const rule of narrowed) rule.weekdays = less(rule.weekdays);
-  if (!headings.unused) setHeadings(reading, {});
-  reading.outside &&= { ...reading.outside, rules: [] };
+  if (narrowed.length === 0) addDays(draft, [{ kind: 'when', weekdays: less(EVERY_DAY) }]);
+  else if (!headings.unused) setHeadings(draft, {});
+  // It is usually in brackets, and holds after them too.
+  if (!draft.outside) return;
+  for (const rule of draft.scope.rules) rule.isRemark = false;
+  draft.outside = draft.scope;
 }
 
-const servicesAfter = ({ parts }: Reading, part: Part): Service[] =>
-  parts.slice(parts.indexOf(part) + 1).flatMap((each) => (each.kind === 'service' ? each.service : []));
-
 /** Days that are joined to a service, as in 平日ランチ, head the services after it too only if those come round again. */
-function onService(reading: Reading, part: Extract<Part, { kind: 'service' }>, before?: Part): void {
-  const services = [part.service, ...servicesAfter(reading, part)].filter((each) => each !== part.service);
-  const ownsDays = before?.kind === 'only' || (part.isJoined && new Set(services).size === services.length);
-  setHeadings(reading, underService(reading.scope.headings, part.service, ownsDays));
+function onService(draft: Draft, part: Extract<Part, { kind: 'service' }>, { before }: Beside): void {
+  const later = servicesIn(partsAfter(draft, part)).filter((service) => service !== part.service);
+  const ownsDays = before === 'only' || (part.isJoined && new Set(later).size === later.length);
+  setHeadings(draft, underService(draft.scope.headings, part.service, ownsDays));
+}
+
+/** With no times after it on its line, it heads the next line only if it stands alone. */
+function onAside(draft: Draft, { before, after, hasTimesAfter }: Beside): void {
+  if (hasTimesAfter || (before !== 'times' && after !== 'word'))
+    setHeadings(draft, underService(draft.scope.headings, 'aside', false));
 }
 
 /** Between lunch's times and dinner's, a day off is lunch's alone. */
-function onClosure(reading: Reading, closure: Closure): void {
-  const { service, days, areServiceDays, unused } = reading.scope.headings;
+function onClosure(draft: Draft, closure: Closure): void {
+  const { service, days, areServiceDays, unused } = draft.scope.headings;
   const own = service !== 'aside' && !unused && !closure.allBut && (days.length === 0 || areServiceDays) && service;
-  const isBetween = own && servicesAfter(reading, closure).some((later) => later !== own);
-  reading.closures.push(isBetween ? { ...closure, service: closure.service ?? own } : closure);
-  if (closure.service && unused) setHeadings(reading, { service: null, unused: null });
+  const isBetween = own && servicesIn(partsAfter(draft, closure)).some((later) => later !== own);
+  draft.closures.push(isBetween ? { ...closure, service: closure.service ?? own } : closure);
+  if (closure.service && unused) setHeadings(draft, { service: null, unused: null });
 }
 
-function closeBracket(reading: Reading): void {
-  reading.scope = reading.outside ?? reading.scope;
-  reading.outside = null;
+function closeBracket(draft: Draft): void {
+  draft.scope = draft.outside ?? draft.scope;
+  draft.outside = null;
+}
+
+function onPart(draft: Draft, part: Part, beside: Beside): void {
+  switch (part.kind) {
+    case 'times':
+      return onTimes(draft, part, beside);
+    case 'ending':
+      return onEnding(draft, part, beside);
+    case 'service':
+      return onService(draft, part, beside);
+    case 'aside':
+      return onAside(draft, beside);
+    case 'except':
+      return onExcept(draft, part.whens);
+    case 'closure':
+      return onClosure(draft, part);
+    case 'nonstop':
+      return !beside.hasTimesAfter && draft.scope.headings.unused === 'days' ? amend(draft, 'nonstop') : undefined;
+    case '(':
+      return void (draft.outside ??= draft.scope);
+    case ')':
+      return closeBracket(draft);
+  }
 }
 
 /**
  * After lunch has been given for weekdays and for weekends, dinner is not the weekend's alone: not if it is set apart,
- * by a blank line or its name, and none of those days has had times so late.
+ * by a blank line or its name, and none of those days has had any of its hours.
  */
-function isForAllDays({ rules, scope: { headings } }: Reading, { parts, isFresh }: Statement): boolean {
-  const [first] = parts;
-  const times = parts.find((part) => part.kind === 'times');
-  const isApart = first?.kind === 'service' ? isFresh || !headings.service : isFresh && first === times;
-  if (!isApart || headings.unused || headings.areServiceDays || parts.some(({ kind }) => kind === 'when')) return false;
-  const timed = rules.filter(({ stretches }) => stretches.length > 0);
-  const opening = times?.from.minutes ?? (first?.kind === 'service' && first.service === 'dinner' ? 17 * HOUR : 0);
+function isForAllDays(draft: Draft, { parts: [first], isFresh }: Statement): boolean {
+  const { service, unused, areServiceDays } = draft.scope.headings;
+  const isApart = first?.kind === 'service' ? isFresh || !service : isFresh && first?.kind === 'times';
+  if (!first || !isApart || unused || areServiceDays) return false;
+  const next = [first, ...partsAfter(draft, first)].find(({ kind }) => kind === 'times' || kind === 'when');
+  if (next?.kind !== 'times') return false;
+  const timed = draft.rules.filter(hasTimes);
+  const [open, close] = [next.from.minutes, Math.max(next.from.minutes, next.to?.minutes ?? 0)];
   return (
     new Set(timed.map(({ weekdays }) => String(weekdays))).size > 1 &&
-    timed.every(({ stretches }) => stretches.every(({ span }) => span && span[1] <= opening))
+    timed.every(({ stretches }) => stretches.every(({ span }) => span && (span[1] <= open || close <= span[0])))
   );
 }
 
-function onStatement(reading: Reading, statement: Statement): void {
-  const { parts, isFresh } = statement;
-  if (isFresh && !reading.scope.headings.unused) setHeadings(reading, { dates: [] });
-  if (isForAllDays(reading, statement)) onDays(reading, [{ kind: 'when', weekdays: daysWithTimes(reading) }]);
-  const lastTimes = parts.map(({ kind }) => kind).lastIndexOf('times');
-  for (let at = 0; at < parts.length; at++) {
-    const [before, part, after] = [parts[at - 1], parts[at] as Part, parts[at + 1]];
-    const hasTimesAfter = at < lastTimes;
-    if (part.kind === 'when') {
-      const { whens, end } = listAt(parts, at);
-      onDays(reading, whens);
-      at = end - 1;
-    } else if (part.kind === 'service') {
-      // In "Weekdays 11–15 lunch menu" it names the times before it.
-      if (before?.kind === 'times' && !hasTimesAfter)
-        for (const rule of reading.scope.rules) rule.service ??= part.service;
-      onService(reading, part, before);
-    }
-    // "Takeaway available" heads nothing.
-    else if (part.kind === 'aside' && (after?.kind !== 'word' || hasTimesAfter))
-      setHeadings(reading, underService(reading.scope.headings, 'aside', false));
-    else if (part.kind === 'times') onTimes(reading, part, before, after);
-    else if (part.kind === 'ending') onEnding(reading, part);
-    else if (part.kind === 'nonstop' && !hasTimesAfter && reading.scope.headings.unused === 'days')
-      amend(reading, 'nonstop');
-    else if (part.kind === 'except') onExcept(reading, part.whens);
-    else if (part.kind === 'closure') onClosure(reading, part);
-    else if (part.kind === '(') reading.outside ??= reading.scope;
-    else if (part.kind === ')') closeBracket(reading);
-  }
-  closeBracket(reading);
+/** Dates head the next line only if they stand alone, or with days. An aside does not once it has had its times. */
+function endLine(draft: Draft, parts: Part[]): void {
+  closeBracket(draft);
+  const { unused, dates, service } = draft.scope.headings;
+  const namesDates = dates.length > 0 && parts.some((part) => part.kind === 'when' && part.dates);
+  const isOneDay = dates.every((range) => range?.[0] === range?.[1]);
+  if (namesDates && (!unused || (isOneDay && parts.some(({ kind }) => kind !== 'when'))))
+    setHeadings(draft, { days: [], dates: [], unused: null });
+  if (service === 'aside' && !unused) setHeadings(draft, { service: null, areServiceDays: false });
+}
 
-  // Dates and asides that have their times on the same line do not head the next.
-  const { unused, dates, service } = reading.scope.headings;
-  if (unused) return;
-  if (dates.length > 0 && parts.some((part) => part.kind === 'when' && part.dates))
-    setHeadings(reading, { days: [], dates: [] });
-  if (service === 'aside') setHeadings(reading, { service: null, areServiceDays: false });
+function onStatement(draft: Draft, statement: Statement): void {
+  const { parts, isFresh } = statement;
+  if (isFresh && !draft.scope.headings.unused) setHeadings(draft, { dates: [] });
+  if (isForAllDays(draft, statement)) addDays(draft, [{ kind: 'when', weekdays: daysWithTimes(draft) }]);
+  const kinds = parts.map(({ kind }) => kind);
+  const lastTimes = kinds.lastIndexOf('times');
+  for (let at = 0; at < parts.length;) {
+    const { whens, end } = listAt(parts, at);
+    if (whens.length > 0) addDays(draft, whens);
+    else
+      onPart(draft, parts[at] as Part, { before: kinds[at - 1], after: kinds[at + 1], hasTimesAfter: at < lastTimes });
+    at = Math.max(end, at + 1);
+  }
+  endLine(draft, parts);
 }
 
 export function rulesOf(statements: Statement[], isTwelveHour: boolean): Rules {
-  const scope: Scope = { headings: NO_HEADINGS, rules: [] };
+  const scope = { headings: NO_HEADINGS, rules: [] };
   const parts = statements.flatMap((statement) => statement.parts);
-  const reading: Reading = { rules: [], closures: [], isTwelveHour, parts, scope, earlier: scope, outside: null };
-  for (const statement of statements) onStatement(reading, statement);
-  return { rules: reading.rules, closures: reading.closures };
+  const draft: Draft = { rules: [], closures: [], isTwelveHour, parts, scope, earlier: scope, outside: null };
+  for (const statement of statements) onStatement(draft, statement);
+  return { rules: draft.rules, closures: draft.closures };
 }

@@ -85,12 +85,12 @@ function closingAt(open: number, to: Time, { isTwelveHour, service }: Setting): 
   return close;
 }
 
-/** Null where it would be longer than a day. */
+/** Null where it would be longer than a day, or outlast the next day. */
 export function spanOf(from: Time, to: Time, setting: Setting): Span | null {
   const open = openingAt(from, to, setting);
   const close = closingAt(open, to, setting);
   if (open === 0 && close === MIDNIGHT - 1) return [0, MIDNIGHT];
-  return close - open > MIDNIGHT ? null : [open, close];
+  return close > Math.min(open, MIDNIGHT) + MIDNIGHT ? null : [open, close];
 }
 
 /** One time of day as it is typed, in minutes from midnight: 19:00, 7pm, 7.30 pm, 19時半, 1930 or 19. Null if it is none. */
