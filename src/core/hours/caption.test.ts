@@ -5,6 +5,9 @@ test.each([
   ['Lovely!\nHours: 9:00–18:00, closed on Tuesdays\n\n#coffee', '9:00–18:00, closed on Tuesdays'],
   ['so good 🍜 open 11:30-9 every day except Tuesday #ramen', 'open 11:30-9 every day except Tuesday'],
   ['OPENING TIMES\nMon closed\nTue–Sun 12–11pm\nBook in our bio', 'Mon closed\nTue–Sun 12–11pm'],
+  ['So good\nMon–Fri open 9am–5pm\nPerfect for Sunday lunch', 'Mon–Fri open 9am–5pm'],
+  ['New stall!\nSat & Sun\n⏰ 10am–4pm', 'Sat & Sun\n10am–4pm'],
+  ['営業日：金土日\n営業時間：11:00〜17:00', '営業日：金土日\n営業時間：11:00〜17:00'],
   ['Our new bakery\nWed–Sun 8am–2pm', 'Wed–Sun 8am–2pm'],
   [
     '【営業時間】\n[平日] 11:00〜15:00\n\n[土日] 10:00〜17:00\n駐車場あり',

@@ -37,11 +37,11 @@ const has = (tokens: Token[], ...kinds: Token['kind'][]): boolean => tokens.some
 /** The line's tokens if it speaks of times or days and of little else, and otherwise none. */
 function hoursTokens(line: string): Token[] {
   const tokens = line.length > LONGEST_LINE ? [] : tokensOf(line);
-  const isPlain = lengthOf(tokens.filter(({ kind }) => kind === 'word')) * 2 < lengthOf(tokens);
+  const prose = lengthOf(tokens.filter(({ kind }) => kind === 'word')) / lengthOf(tokens);
   const hasTime = tokens.some((token) => token.kind === 'time' && !token.time.isBare);
-  return isPlain && (hasTime || has(tokens, 'day', 'allDay', 'service', 'closed', 'neverClosed', 'irregular'))
-    ? tokens
-    : [];
+  if (hasTime || has(tokens, 'allDay', 'closed', 'neverClosed', 'irregular')) return prose < 1 / 2 ? tokens : [];
+  // "Perfect for Sunday lunch" names a day and a meal too.
+  return has(tokens, 'day', 'service') && prose < 1 / 4 ? tokens : [];
 }
 
 const PLACE_SIGN = /📍|住所|〒|\baddress\b|[都道府県].{1,8}[市区町村]/i;
@@ -68,24 +68,29 @@ interface Block {
   isStated: boolean;
 }
 
-/** The lines of hours that begin at `start`, if any do. */
+/** A line without its label and any prose before that. "Open" and 営業日 are a part of what it says, and so are days. */
+function afterLabel(line: string, label: RegExpExecArray): string {
+  if (hoursTokens(line.slice(0, label.index)).length > 0) return line;
+  const from = label.index + (/^(?:open|営業日)$/i.test(label[0]) ? 0 : label[0].length);
+  return line.slice(from).replace(LABEL_END, '').replace(LEADING_LABEL, '').replace(LABEL_END, '');
+}
+
+/** The lines of hours that begin at `start`, if any do, with any days that head them on the line before. */
 function blockAt(lines: string[], start: number): Block | null {
-  const line = lines[start] ?? '';
+  const [heading = '', line = ''] = [lines[start - 1], lines[start]];
   const label = LABEL.exec(`${line}\n`);
   if (!label && !isUnlabelledStart(lines, start)) return null;
-
-  // "Open" and 営業日 are a part of what the line says. Any other label is not.
-  const from = label ? label.index + (/^(?:open|営業日)$/i.test(label[0]) ? 0 : label[0].length) : 0;
-  const first = line.slice(from).replace(LABEL_END, '').replace(LEADING_LABEL, '').replace(LABEL_END, '');
+  const first = label ? afterLabel(line, label) : line;
   const isBlank = !/[\p{L}\p{N}]/u.test(first.replace(/^open/i, ''));
   if (!isBlank && hoursTokens(first).length === 0) return null;
 
-  const block = isBlank ? [] : [first];
+  const isHeaded = has(hoursTokens(heading), 'day') && !DAYS_OFF.test(heading) && !has(tokensOf(heading), 'date');
+  const block = [...(isHeaded ? [heading] : []), ...(isBlank ? [] : [first])];
   let end = start + 1;
   for (; end < lines.length; end++) {
     const next = lines[end] ?? '';
     const isGap = next.trim() === '' && hoursTokens(lines[end + 1] ?? '').length > 0;
-    if (!isGap && (hoursTokens(next).length === 0 || (block.length > 0 && LABEL.exec(next)?.[1]))) break;
+    if (!isGap && hoursTokens(next).length === 0) break;
     block.push(next);
   }
   const text = block.join('\n');

@@ -66,39 +66,39 @@ function hasOwnDaysAfter(phrases: Phrase[], at: number): boolean {
   return whens.length > 0 && !isTimed(next) && !['closed', 'irregular', 'opens', 'service'].includes(next?.kind ?? '');
 }
 
+/** The parts that some phrases make, and the index of the phrase after them. */
+type Parsed = [Part[], next: number] | null;
+
+const serviceOf = (phrase?: Phrase): Service | undefined => (phrase?.kind === 'service' ? phrase.service : undefined);
+
+const otherDays = (whens: When[]): When => ({
+  kind: 'when',
+  weekdays: EVERY_DAY.filter((day) => !whens.some(({ weekdays }) => weekdays.includes(day))),
+});
+
 /** What the days from `start` on are the subject of, if that is a closure or an exception. */
-function afterDays(phrases: Phrase[], start: number): [Part[], next: number] | null {
+function afterDays(phrases: Phrase[], start: number): Parsed {
   const { whens, end, remarks } = daysOffAt(phrases, start);
-  const [before, named] = [phrases[start - 1], phrases[end]];
-  const service = [named, before].find((phrase) => phrase?.kind === 'service')?.service;
-  let at = end + Number(named?.kind === 'service');
-  if (named?.kind === 'service' && phrases[at]?.kind === 'opens') at++;
+  const [serviceBefore, serviceAfter] = [serviceOf(phrases[start - 1]), serviceOf(phrases[end])];
+  // ランチ営業 is one name.
+  const at = serviceAfter ? end + 1 + Number(phrases[end + 1]?.kind === 'opens') : end;
   const word = phrases[at]?.kind;
+  const rest = phrases.slice(at + 1);
   if (word === 'exceptAfter') return [[{ kind: 'except', whens }], at + 1];
-  if (word === 'only' && service && at + 2 >= phrases.length - Number(phrases.at(-1)?.kind === ')')) {
-    if (isTimed(phrases[at + 1])) return null;
-    const weekdays = EVERY_DAY.filter((day) => !whens.some((when) => when.weekdays.includes(day)));
-    const closure =
-      named?.kind === 'service'
-        ? { whens, allBut: service }
-        : { whens: [{ kind: 'when' as const, weekdays }], service };
-    return [[{ kind: 'closure', ...closure }], at + 1];
+
+  if (word === 'only' && rest.every(({ kind }) => kind === 'opens' || kind === ')')) {
+    // 日曜はランチのみ, and ランチは平日のみ.
+    if (serviceAfter) return [[{ kind: 'closure', whens, allBut: serviceAfter }], at + 1];
+    if (serviceBefore) return [[{ kind: 'closure', whens: [otherDays(whens)], service: serviceBefore }], at + 1];
   }
-  if (word === 'none' || (word === 'closed' && !hasOwnDaysAfter(phrases, at + 1)))
-    // In "Sat: lunch closed, dinner 5–10" the days head dinner too.
-    return [
-      [
-        { kind: 'closure', whens, service },
-        ...remarks,
-        ...(named?.kind === 'service' && phrases.slice(at).some(isTimed) ? whens : []),
-      ],
-      at + 1,
-    ];
-  return null;
+  if (word !== 'none' && (word !== 'closed' || hasOwnDaysAfter(phrases, at + 1))) return null;
+  // In "Sat: lunch closed, dinner 5–10" the days head dinner too.
+  const heading = serviceAfter && rest.some(isTimed) ? whens : [];
+  return [[{ kind: 'closure', whens, service: serviceAfter ?? serviceBefore }, ...remarks, ...heading], at + 1];
 }
 
 /** What the word at `at` says of the days after it. */
-function beforeDays(phrases: Phrase[], at: number): [Part[], next: number] | null {
+function beforeDays(phrases: Phrase[], at: number): Parsed {
   const [before, word, next] = [phrases[at - 1], phrases[at]?.kind, phrases[at + 1]];
   if (word === 'neverClosed' || word === 'irregular') return [[{ kind: 'closure', whens: [] }], at + 1];
   if (word === 'exceptBefore') {
@@ -118,11 +118,7 @@ function beforeDays(phrases: Phrase[], at: number): [Part[], next: number] | nul
     const partly: Closure = { kind: 'closure', whens: whens.slice(-1), service: after.service };
     return [whens.length > 1 ? [{ kind: 'closure', whens: whens.slice(0, -1) }, partly] : [partly], end + 1];
   }
-  const named = isNoService ? next : before;
-  return [
-    [{ kind: 'closure', whens, service: named?.kind === 'service' ? named.service : undefined }, ...remarks],
-    end,
-  ];
+  return [[{ kind: 'closure', whens, service: serviceOf(isNoService ? next : before) }, ...remarks], end];
 }
 
 function partsOf(phrases: Phrase[]): Part[] {

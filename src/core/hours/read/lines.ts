@@ -6,7 +6,7 @@ import type { Token } from './tokens';
 /** The phrases up to a line break or a full stop. */
 export interface Line {
   phrases: Phrase[];
-  /** A blank line or an hours label comes before it, so no heading reaches it. */
+  /** A blank line or an hours label comes before it. */
   isFresh: boolean;
 }
 
