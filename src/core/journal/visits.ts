@@ -53,10 +53,14 @@ function withVisitEdits(item: Item, edits: VisitEdits, added: Photo[], now: Inst
   // A merge or an import may have taken the text past its limit, and it must stay editable.
   const text = withinLimit(edits.text.trim(), Math.max(LIMITS.visitText, stored?.text.length ?? 0));
   const kept = { ...item, photos: item.photos.filter(({ name }) => !removedPhotos.includes(name)) };
-  if (stored) return withWrittenVisit(kept, { ...stored, day, verdict, text, updatedAt: at }, added);
+  // A day still to come is only planned, so the place stays to visit until the visit is dated today or earlier.
+  const isPlanned = day > currentDay;
+  if (stored) {
+    const edited = withWrittenVisit(kept, { ...stored, day, verdict, text, updatedAt: at }, added);
+    return stored.day > currentDay && !isPlanned ? withBeen(edited, day, now) : edited;
+  }
 
-  // A day still to come is only planned, so the place is still to visit.
-  const dated = day > currentDay ? withVisit(kept, day, at) : withBeen(kept, day, now);
+  const dated = isPlanned ? withVisit(kept, day, at) : withBeen(kept, day, now);
   const own = existing(dated.visits.find((visit) => visit.day === day));
   const visit = { ...own, verdict: verdict ?? own.verdict, text: joinTexts(own.text, text), updatedAt: at };
   return withWrittenVisit(dated, visit, added);
