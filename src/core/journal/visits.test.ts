@@ -25,7 +25,8 @@ it('keeps every visit, and records a day once', async () => {
 
 it('takes a day still to come as planned, which is not Been', async () => {
   const { api, id, save, item } = await startJournal();
-  await save({ day: '2027-03-12' });
+  await save({ day: '2027-03-12', verdict: 'no' });
+  expect((await item()).verdict).toBeNull();
   expect([(await item()).toVisit, await api.listItemIds({ been: true })]).toEqual([true, []]);
   await save({ id: '2027-03-12', day: '2027-02-12' });
   expect([(await item()).toVisit, await api.listItemIds({ been: true })]).toEqual([false, [id]]);

@@ -1,17 +1,17 @@
 import { transact, type Core } from '../core';
 import { today } from '../days';
+import { withBeen } from '../library/been';
 import { userStamp } from '../library/fields';
-import { changed, type Item, type Photo, type Visit } from '../library/item';
+import type { Item, Photo, Visit } from '../library/item';
 import { storePhotos } from '../library/photos';
 import { readItem } from '../library/read-items';
-import { writeUndoably, type Undo } from '../library/undo';
+import type { Undo } from '../library/undo';
 import { visitsInOrder, withVisit } from '../library/visits';
 import { LIMITS, type Day, type Instant } from '../model';
 import { existing } from '../refusal';
 import { checkedDay, withinLimit } from '../text/checked';
 import { joinTexts } from '../text/join';
-import { withBeen } from './been';
-import { changeItem } from './change-item';
+import { changeItem, writeJournal } from './change-item';
 import { withPhotos } from './photos';
 
 /** Been, today. Null if that changes nothing, as on a second press. */
@@ -19,7 +19,7 @@ export function markVisited(core: Core, itemId: string): Promise<Undo | null> {
   return transact(core, 'free', async (transaction) => {
     const item = existing(await readItem(transaction.tx, itemId));
     const been = withBeen(item, today(core.clock), transaction.now);
-    return been === item ? null : writeUndoably(core, transaction, [changed(item, been)]);
+    return been === item ? null : writeJournal(core, transaction, item, been);
   });
 }
 
@@ -47,14 +47,15 @@ function withWrittenVisit(item: Item, visit: Visit, added: Photo[]): Item {
 }
 
 function withVisitEdits(item: Item, edits: VisitEdits, added: Photo[], now: Instant, currentDay: Day): Item {
-  const { id, day, verdict, removedPhotos = [] } = edits;
+  const { id, day, removedPhotos = [] } = edits;
   const { at } = userStamp(item, now);
   const stored = item.visits.find((visit) => visit.id === id);
   // A merge or an import may have taken the text past its limit, and it must stay editable.
   const text = withinLimit(edits.text.trim(), Math.max(LIMITS.visitText, stored?.text.length ?? 0));
   const kept = { ...item, photos: item.photos.filter(({ name }) => !removedPhotos.includes(name)) };
-  // A day still to come is only planned, so the place stays to visit until the visit is dated today or earlier.
+  // A day still to come is only planned: it has no verdict, and the place stays to visit until the day is changed.
   const isPlanned = day > currentDay;
+  const verdict = isPlanned ? null : edits.verdict;
   if (stored) {
     const edited = withWrittenVisit(kept, { ...stored, day, verdict, text, updatedAt: at }, added);
     return stored.day > currentDay && !isPlanned ? withBeen(edited, day, now) : edited;

@@ -92,3 +92,21 @@ it.each(['2027-02-26', '2027-02-27'])(
     expect(await state()).toEqual({ days: [], toVisit: true });
   },
 );
+
+it('Been ticks that day’s stop and no other, deleting the visit unticks it, and Undo takes each back', async () => {
+  const { device, id, planId, planOn, tick, state } = await startPlan('2027-03-01');
+  const plans = [planId, await planOn('2027-03-02')];
+  const ticks = () => Promise.all(plans.map(async (plan) => (await device.api.readPlan(plan))!.stops[0].visited));
+  const undoBeen = await device.api.markVisited(id);
+  expect(await ticks()).toEqual([true, false]);
+  const undoDeletion = await device.api.deleteVisit(id, '2027-03-01');
+  expect(await ticks()).toEqual([false, false]);
+  await undoDeletion();
+  expect(await ticks()).toEqual([true, false]);
+  await undoBeen!();
+  expect([await ticks(), await state()]).toEqual([[false, false], { days: [], toVisit: true }]);
+
+  await device.api.markVisited(id);
+  await tick(false);
+  expect(await state()).toEqual({ days: ['2027-03-01'], toVisit: false });
+});

@@ -1,14 +1,14 @@
 import { transact, type Core, type Transaction } from '../core';
 import { today } from '../days';
-import { withBeen, withoutBeen } from '../journal/been';
+import { withBeen, withoutBeen } from '../library/been';
 import { changed, type Item } from '../library/item';
 import { readItem } from '../library/read-items';
 import { offerUndo, type Undo } from '../library/undo';
 import { writeItems } from '../library/write-items';
-import type { Instant } from '../model';
+import type { Day, Instant } from '../model';
 import { existing } from '../refusal';
 import { readExistingPlan, stopAt } from './edit-stops';
-import { readItinerariesWith, writePlans } from './itineraries';
+import { readItinerariesWith, readPlans, writePlans } from './itineraries';
 import { laterThan, type Plan, type Stop } from './plan';
 
 async function writeTick(
@@ -65,4 +65,40 @@ export function setStopVisited(core: Core, planId: string, itemId: string, visit
     const recorded = await tick(core, transaction, plan, item);
     return recorded ? offerUndo(core, {}, (later) => untick(core, later, planId, itemId)) : null;
   });
+}
+
+/**
+ * The other way round: a new visit ticks the item's stops of that day, and a deleted one unticks the stops that stood
+ * for it. Returns what takes that back.
+ */
+export async function tickByVisits(
+  transaction: Transaction,
+  before: Item,
+  after: Item,
+  currentDay: Day,
+): Promise<(later: Transaction) => Promise<void>> {
+  const isOnDay = ({ visits }: Item, day: Day | null): boolean => visits.some((visit) => visit.day === day);
+  const deleted = before.visits.filter(
+    ({ id, day }) => !isOnDay(after, day) && !after.visits.some((kept) => kept.id === id),
+  );
+  const flipped = new Map<string, Stop>();
+
+  for (const plan of (await readItinerariesWith(transaction.tx, [after.id])).plans) {
+    const [{ date }, stop] = [plan, stopAt(plan, after.id)];
+    const flips = stop.visited
+      ? deleted.some(({ day, updatedAt }) => day === date || updatedAt === stop.tickedAt)
+      : date !== null && date <= currentDay && isOnDay(after, date) && !isOnDay(before, date);
+    if (!flips) continue;
+    flipped.set(plan.id, stop);
+    // The tick did not make this visit, so unticking must leave it.
+    await writeTick(transaction, plan, stop, { visited: !stop.visited, tickedAt: undefined });
+  }
+
+  return async (later) => {
+    for (const plan of await readPlans(later.tx, [...flipped.keys()])) {
+      const { id, visited, tickedAt } = flipped.get(plan.id) as Stop;
+      const stop = plan.stops.find((other) => other.id === id);
+      if (stop && stop.visited !== visited) await writeTick(later, plan, stop, { visited, tickedAt });
+    }
+  };
 }

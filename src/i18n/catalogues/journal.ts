@@ -10,6 +10,8 @@ export const en = {
   showAll: 'Show all {{count, number}}',
   text: 'How was it?',
   textHint: 'What you had, who you were with…',
+  plannedText: 'Anything to remember?',
+  joins: 'This day is in your journal already. What you save here is added to it.',
   saved: 'Saved to your journal',
   deleted: 'Deleted from your journal',
   photos: {
@@ -35,6 +37,8 @@ export const ja: Translation<typeof en> = {
   showAll: '{{count, number}}件すべて表示',
   text: 'どうでしたか？',
   textHint: '食べたもの、一緒にいた人など',
+  plannedText: '予定のメモ',
+  joins: 'この日の記録はすでにあります。保存すると、その記録に追加されます。',
   saved: '記録を保存しました',
   deleted: '記録を削除しました',
   photos: {

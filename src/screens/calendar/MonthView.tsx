@@ -60,7 +60,8 @@ export function MonthView({ month, day, onShow }: Props): ReactElement {
       held.planCount > 0 && t('calendar.plans', { count: held.planCount }),
     ];
     const drawn = <DayMarks day={held} genres={genres} />;
-    return { drawn, spoken: spoken.filter(Boolean).join(', '), picture: held.picture };
+    // A day still to come has only its dots, so that it does not look like a memory.
+    return { drawn, spoken: spoken.filter(Boolean).join(', '), picture: date <= today ? held.picture : null };
   };
 
   const calendar = (

@@ -12,6 +12,7 @@ import { Button } from '../../ui/Button';
 import { ChipWrap } from '../../ui/Chip';
 import { Field } from '../../ui/Field';
 import { Group, Row } from '../../ui/Group';
+import { Text } from '../../ui/Text';
 import { space } from '../../ui/theme';
 import { MonthPager } from '../calendar/MonthPager';
 import { monthOf, type Month } from '../calendar/months';
@@ -62,7 +63,11 @@ interface Props {
 export function VisitSheet({ item, name, kind, form }: Props): ReactElement | null {
   const t = useT();
   const { draft, change, busy, picking, addPhotos, textError } = form;
+  const today = useToday();
   if (!draft) return null;
+
+  const isPlanned = draft.day > today;
+  const joinsAnother = item.visits.some(({ id, day }) => day === draft.day && id !== draft.id);
 
   const footer = (
     <>
@@ -80,14 +85,21 @@ export function VisitSheet({ item, name, kind, form }: Props): ReactElement | nu
     // Closing in the middle of a save would release the photos that are being stored.
     <Sheet title={name} unsaved={form.unsaved && !busy} onClose={() => busy || form.close()} footer={footer}>
       <DayRow label={t(`item.verbs.${kind}.date`)} day={draft.day} onChange={(day) => change({ day })} />
-      <View role="group" aria-label={t('journal.verdict')}>
-        <ChipWrap>
-          <VerdictChips value={draft.verdict} onChange={(verdict) => change({ verdict })} />
-        </ChipWrap>
-      </View>
+      {joinsAnother && !busy && (
+        <Text variant="caption" tone="accent" role="status">
+          {t('journal.joins')}
+        </Text>
+      )}
+      {!isPlanned && (
+        <View role="group" aria-label={t('journal.verdict')}>
+          <ChipWrap>
+            <VerdictChips value={draft.verdict} onChange={(verdict) => change({ verdict })} />
+          </ChipWrap>
+        </View>
+      )}
       <Field
-        label={t('journal.text')}
-        placeholder={t('journal.textHint')}
+        label={t(isPlanned ? 'journal.plannedText' : 'journal.text')}
+        placeholder={isPlanned ? undefined : t('journal.textHint')}
         lines={2}
         editable={!busy}
         value={draft.text}

@@ -1,7 +1,7 @@
 /** What Been means, on Detail, in Places to Visit and on a plan's stop alike. */
-import { stamped, userStamp, withFields } from '../library/fields';
-import type { Item, Visit } from '../library/item';
-import { photoNamesOf, withVisit } from '../library/visits';
+import { stamped, userStamp, withFields } from './fields';
+import type { Item, Visit } from './item';
+import { photoNamesOf, withVisit } from './visits';
 import type { Day, Instant } from '../model';
 
 /**
