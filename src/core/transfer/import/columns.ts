@@ -13,7 +13,7 @@ const HEADINGS = {
     'web address, homepage, ウェブサイト, ホームページ, サイト, 公式サイト, hp, google maps url, google maps link, google maps, ' +
     'google map, maps url, maps link, map url, map link, map, googleマップ, 地図, マップ, instagram, インスタ, tiktok, ' +
     'youtube, tabelog, 食べログ, lien, enlace, 網址, 网址, 連結, 链接, 링크',
-  videoId: 'youtube video id',
+  videoId: 'video id, youtube video id, youtube id, 動画 id',
   address:
     'address, full address, formatted address, street address, street, addr, 住所, 所在地, adresse, dirección, ' +
     'indirizzo, endereço, 地址, 주소, адрес, straße, strasse, rue, calle, addr full, addr street, addr housenumber, ' +

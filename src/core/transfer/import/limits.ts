@@ -24,7 +24,7 @@ export const IMPORT_LIMITS = {
   /** A CSV's row that is longer has lost a closing quote. */
   rowCharacters: MEGABYTE,
   /** Of all entries. It can pass the file's size, since a heading or a folder's name is repeated in each. */
-  characters: 20_000_000,
+  characters: 25_000_000,
   /** Of elements, folders and objects. */
   depth: 200,
 } as const;

@@ -20,6 +20,8 @@ it.each([
   ['Location,Note\nKobe,Tea', 'location note'],
   ['名前,場所\nあお,神戸市中央区海岸通1-2', 'title address'],
   ['Name,Address,Hours\nAo,Kobe,1.5', 'title address details'],
+  ['Kohde,Sivu\n月,example.com/a', 'title url'],
+  ['Video ID,Lisätty\nabcdefghij1,', 'videoId'],
   ['Name,Place\nAo,Brooklyn', 'title location'],
   ['Title,Place,Address\nBest buns,Ao,Kobe', 'title shopName address'],
   ['Name,Address,Location\nAo,Kobe,Upstairs', 'title address details'],

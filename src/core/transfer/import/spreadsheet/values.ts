@@ -6,16 +6,18 @@ import { wholeLink } from '../row';
 export type Kind = 'link' | 'picture' | 'point' | 'degrees' | 'address' | 'figure' | 'text' | 'empty';
 
 const PICTURE = /\.(?:jpe?g|png|webp|gif|heic)(?:$|\?)/i;
+const LINK_WITHOUT_SCHEME = /^(?:www\.[a-z\d.-]+|(?:[a-z\d-]+\.){1,6}[a-z]{2,24}\/)\S*$/;
 /** With fewer decimals, a number is more likely a rating or a price. */
 const DEGREES = /^[+-]?\d{1,3}[.,]\d{3,}$/;
 const PRECISE_PAIR = /\d[.,]\d{3,}.*\d[.,]\d{3,}|°/;
 /** A number, price, date, time or tick. */
-const FIGURE = /^(?:[^\p{L}]|[年月日時分円]|(?<=\d)[TZEe])*$/u;
+const FIGURE = /^(?:[^\p{L}]|(?<=\d)[年月日時分円TZEe])*$/u;
 
 export function kindOf(value: string): Kind {
   if (value === '') return 'empty';
   if (wholeLink(value)) return PICTURE.test(value) ? 'picture' : 'link';
   const start = value.slice(0, 300);
+  if (LINK_WITHOUT_SCHEME.test(start)) return 'link';
   if (DEGREES.test(start)) return 'degrees';
   if (PRECISE_PAIR.test(start) && parseCoordinates(start)) return 'point';
   if (looksLikeAddress(start)) return 'address';
