@@ -22,6 +22,7 @@ it.each([
   ['Name,Address,Hours\nAo,Kobe,1.5', 'title address details'],
   ['Kohde,Sivu\n月,example.com/a', 'title url'],
   ['Video ID,Lisätty\nabcdefghij1,', 'videoId'],
+  [`Kohde,Sivu,Arvio\nTori,${LINK}1,4.5`, 'title url details'],
   ['Name,Place\nAo,Brooklyn', 'title location'],
   ['Title,Place,Address\nBest buns,Ao,Kobe', 'title shopName address'],
   ['Name,Address,Location\nAo,Kobe,Upstairs', 'title address details'],
@@ -60,6 +61,9 @@ it('reads a Takeout list whose every heading is translated', async () => {
 it.each([
   `Tea, cake and more ${LINK}\nBread, butter ${LINK}2`,
   'https://maps.google.com/?q=35.1,139.2\nhttps://maps.google.com/?q=34.1,135.2',
+  'https://maps.apple.com/?ll=35,100.01\nhttps://maps.apple.com/?ll=35,100.02',
+  'https://www.google.com/maps/@35.6,139.7,17z\nhttps://www.google.com/maps/@34.6,135.7,17z',
+  'Kyoto, spring\nhttps://maps.apple.com/?ll=35,100.01\nhttps://maps.apple.com/?ll=35,100.02',
 ])('leaves lines with commas of their own to be a list of links', async (text) => {
   expect(await read(text)).toMatchObject({ format: 'links', entries: [{}, {}] });
 });

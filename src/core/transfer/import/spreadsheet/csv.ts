@@ -1,5 +1,6 @@
 /** Text with one row to a line and a separator between its cells. */
 import Papa, { type ParseResult } from 'papaparse';
+import { isMapLink } from '../../../links/map/read';
 import type { Intake } from '../intake';
 import { IMPORT_LIMITS } from '../limits';
 import { badFile } from '../reading';
@@ -36,11 +37,10 @@ function isTable(rows: Row[], delimiter: string): boolean {
   if (widest < 2 || full.length < 2 || full.length < 0.8 * body.length) return false;
   const linked = body.filter(({ cells }) => cells.some((cell) => /https?:\/\//i.test(cell)));
   if (!linked.every(({ cells }) => cells.some(wholeLink))) return false;
-  // A map link has commas of its own, between its numbers.
+  // A link can have commas of its own, before a number. Under a header, only a map's is taken to.
+  const mayHaveCommas = (link: string): boolean => linked[0] === body[0] || (/\d$/.test(link) && isMapLink(link));
   const isCut = ({ cells }: Row): boolean =>
-    cells.some(
-      (cell, index) => wholeLink(cell) && /\d\.\d+$/.test(cell) && /^[+-]?\d+\.\d/.test(cells[index + 1] ?? ''),
-    );
+    cells.some((cell, index) => wholeLink(cell) && /^[+-]?\d/.test(cells[index + 1] ?? '') && mayHaveCommas(cell));
   return delimiter !== ',' || !linked.some(isCut);
 }
 
