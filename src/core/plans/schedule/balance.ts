@@ -1,6 +1,6 @@
 /** What it is worth, in kilometres of detour, to have the stays of a trip well shared among its days. */
 
-/** A day with less than this of stays is hardly an outing. */
+/** A day with less than this to do is hardly an outing. */
 const LEAST_OUTING_HOURS = 2;
 const THIN_DAY_KM = 12;
 /** So places within 15 km of the base are spread over free days, and an outing farther off is made once. */
@@ -9,7 +9,7 @@ const UNUSED_DAY_KM = 30;
 const UNEVEN_KM = 3.5;
 
 export interface Balance {
-  /** Of a day with so many hours of stays. */
+  /** Of a day that is so many hours full. */
   ofDay(hours: number): number;
   /** Of using so many days. A few ideas make a few outings, and leave the other days free. */
   ofUsing(days: number): number;

@@ -53,8 +53,10 @@ interface Draft {
   dayOf: Map<Candidate, number>;
 }
 
-const stayHours = ({ visits }: Pick<Tour, 'visits'>): number =>
+const stayHours = (visits: readonly Visit[]): number =>
   visits.reduce((sum, { call }) => sum + call.stayMinutes, 0) / 60;
+/** A day that moves from one base to another is that much fuller. */
+const hoursOf = ({ day, visits }: Tour): number => stayHours(visits) + day.minutes[day.start]![day.end]! / 60;
 const daysUsed = (tours: readonly Tour[]): number => tours.filter(({ visits }) => visits.length > 0).length;
 
 function costOf({ balance, tours, dayOf }: Draft, candidates: number): number {
@@ -62,7 +64,7 @@ function costOf({ balance, tours, dayOf }: Draft, candidates: number): number {
   let at = NOWHERE;
   for (const tour of tours) {
     const { day, visits } = tour;
-    cost += tour.cost + balance.ofDay(stayHours(tour));
+    cost += tour.cost + balance.ofDay(hoursOf(tour));
     cost += OVERNIGHT_SHARE * day.km[at]![day.start || (visits[0]?.place ?? NOWHERE)]!;
     at = day.end || (visits.at(-1)?.place ?? at);
   }
@@ -84,7 +86,7 @@ function place(draft: Draft, candidate: Candidate, only?: number): void {
     // A theme park may fill a day of its own.
     const mostBusyMinutes = stops === 0 ? Infinity : LONGEST_DAY_MINUTES;
     if (tour.busyMinutes + visit.call.stayMinutes > mostBusyMinutes) continue;
-    const hours = stayHours(tour);
+    const hours = hoursOf(tour);
     const load =
       balance.ofDay(hours + visit.call.stayMinutes / 60) - balance.ofDay(hours) + (stops === 0 ? opening : 0);
     const longer = withVisit(tour, visit, { kept: days[on]!.kept, mostBusyMinutes, under: tour.cost + least - load });
@@ -172,11 +174,11 @@ export function shareOut(days: readonly TripDay[], candidates: readonly Candidat
     return nearest.get(centre)!;
   };
 
-  const stays = [
-    ...days.flatMap(({ tour }) => tour.visits),
-    ...candidates.flatMap(({ visits }) => visits.find(Boolean) ?? []),
-  ];
-  const balance = balanceFor(days.length, stayHours({ visits: stays }));
+  const ideaHours = stayHours(candidates.flatMap(({ visits }) => visits.find(Boolean) ?? []));
+  const balance = balanceFor(
+    days.length,
+    days.reduce((sum, { tour }) => sum + hoursOf(tour), ideaHours),
+  );
   let best = placeRest({ days, balance, tours: days.map(({ tour }) => tour), dayOf: new Map() });
   let least = costOf(best, candidates.length);
   let current = best;

@@ -48,6 +48,12 @@ it("takes a place on the day when it is open, and by the day's own base", () => 
   expect(spreadIdeas(days, ideas).days.map(namesOf)).toMatchObject(['', expect.stringContaining('museum'), 'castle']);
 });
 
+it('goes easy on the day that moves to another hotel', () => {
+  const days = [...emptyDays(2), ...emptyDays(1, { ...FROM_HOTEL, end: pinAt(-330) })];
+  const spread = spreadIdeas(days, [...several('north', 5, 4), ...several('south', -5, 3), idea('there', -328)]);
+  expect(spread.days.map(namesOf)).toEqual(expect.arrayContaining(['south south south', 'there']));
+});
+
 it('says why an idea is left', () => {
   const ideas = [
     idea('lost', null),

@@ -1,10 +1,10 @@
 /** An itinerary as an iCalendar file. */
 import ical, { ICalEventStatus, ICalEventTransparency, type ICalEventData } from 'ical-generator';
-import { DateTime } from 'luxon';
+import { DateTime, IANAZone } from 'luxon';
 import { zoneAt } from '../../hours';
 import type { Card } from '../../library/cards';
 import { byId } from '../../lists';
-import type { Day } from '../../model';
+import type { Day, Pin } from '../../model';
 import { minutesOf } from '../../plans/calls';
 import { mapLinkOf, placeName, whereabouts } from '../../plans/place';
 import { daysLater } from '../../plans/trip-days';
@@ -13,6 +13,9 @@ import { placesIn } from './scope';
 
 /** A change to one stop moves the estimates of the others, so every event's sequence rises with each file. */
 const SEQUENCE_FROM = Date.UTC(2026, 0);
+
+/** Null where this device's Intl is too old to know the zone. */
+const knownZoneAt = (pin: Pin): string | null => (IANAZone.create(zoneAt(pin)).isValid ? zoneAt(pin) : null);
 
 /** A time on a place's own clock. With no zone known, it floats: it is that time wherever the calendar is. */
 function momentOf(date: Day, minutes: number, zone: string | null): Date {
@@ -55,7 +58,7 @@ export function calendarOf(itinerary: Itinerary, estimated: string): string {
       const [timed, record] = [timeline.stops[i], stopsOf.get(planId)?.stops[i]];
       if (!date || !timed || !record) return [];
       const pin = stop.pin ?? start?.pin ?? anyPin;
-      const zone = pin ? zoneAt(pin) : null;
+      const zone = pin ? knownZoneAt(pin) : null;
       // A reservation keeps its time, even where the plan would be late for it.
       const startsAt = stop.time ? minutesOf(stop.time) : roughly(timed.startsAt);
       return {
