@@ -16,7 +16,7 @@ export interface Undoable {
   /** It freed slots under the free limit, and may want them back. */
   holdsRoom: boolean;
   /** Set for one that a screen goes on offering. It ends with the next of its kind, and not after `UNDO_MS`. */
-  lastsUntilNext?: 'import' | 'reorder';
+  lastsUntilNext?: 'import' | 'reorder' | 'planDays';
   /** Told when two items have proved to be one by themselves, and given what parts them again. */
   onMerge?(ids: string[], part: (later: Transaction) => Promise<unknown>): void;
   timer?: ReturnType<typeof setTimeout>;

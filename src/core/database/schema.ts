@@ -93,7 +93,7 @@ export interface PlanStopsTable {
   tickedAt: Instant | null;
   time: string | null;
   stayMinutes: number | null;
-  updatedAt: Instant;
+  editedAt: string;
   note: string;
 }
 
@@ -158,7 +158,7 @@ export interface Schema {
   };
   /** Triggers keep `uses` at the number of a tag's items that are not waiting. */
   tags: { id: string; name: string; folded: string; uses: Generated<number> };
-  /** `editedAt` is JSON, here and in `trips`. */
+  /** `editedAt` is JSON, here and in `planStops` and `trips`. */
   plans: { id: string; name: string; date: Day | null; tripId: string | null; createdAt: Instant; editedAt: string };
   planStops: PlanStopsTable;
   trips: { id: string; name: string; firstDay: Day | null; lastDay: Day | null; createdAt: Instant; editedAt: string };

@@ -8,7 +8,7 @@ import { timelineOf, type Call, type DayFrame } from './schedule';
 import type { PlanStop } from './trip-view';
 
 export const USUAL_STAY_MINUTES = 60;
-const DAY_MINUTES = 1440;
+export const DAY_MINUTES = 1440;
 /** A fixed time before this belongs to the night that follows the day. */
 const DAWN = 4 * 60;
 
@@ -51,19 +51,16 @@ export const callOf = (stop: ShownStop, date: Day | null): Call & { id: string }
   stayMinutes: stop.stayMinutes ?? USUAL_STAY_MINUTES,
   open: openOn(stop, [date])[0] ?? null,
   visited: stop.visited === true,
-  // A tick that changed nothing in the item leaves no stamp of its own.
-  tickedAt: stop.tickedAt ?? stop.updatedAt,
+  tickedAt: stop.editedAt?.tick,
 });
 
-/** Where one more stop fits best without moving the others: with the fewest clashes, and then the shortest way. */
+/** Where one more stop fits best without moving the others: the fewest clashes, the earliest end, the shortest way. */
 export function bestSlot(frame: DayFrame, calls: readonly Call[], extra: Call): number {
-  let best = { slot: calls.length, clashes: Infinity, km: Infinity };
-  for (let slot = calls.length; slot >= 0; slot--) {
-    const { stops, distance } = timelineOf(frame, withInserted(calls, slot, extra));
-    const clashes = stops.filter(({ clash }) => clash).length;
-    if (clashes < best.clashes || (clashes === best.clashes && distance.km < best.km))
-      best = { slot, clashes, km: distance.km };
-    if (calls[slot - 1]?.visited) break;
-  }
-  return best.slot;
+  const first = calls.map(({ visited }) => visited).lastIndexOf(true) + 1;
+  const options = Array.from({ length: calls.length - first + 1 }, (_, i) => {
+    const { stops, returnsAt, distance } = timelineOf(frame, withInserted(calls, first + i, extra));
+    return { slot: first + i, clashes: stops.filter(({ clash }) => clash).length, returnsAt, km: distance.km };
+  });
+  options.sort((a, b) => a.clashes - b.clashes || a.returnsAt - b.returnsAt || a.km - b.km || b.slot - a.slot);
+  return options[0]?.slot ?? calls.length;
 }

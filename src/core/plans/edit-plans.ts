@@ -6,7 +6,7 @@ import { checkedDay, checkedName } from '../text/checked';
 import { oneLine, shorten } from '../text/tidy';
 import { readExistingPlan, withNewStops } from './edit-stops';
 import { readPlans, writePlans } from './itineraries';
-import { changeUndoably } from './merge-stored';
+import { changeUndoably } from './take-back';
 import { edited, FEWEST_STOPS, newPlan, NOTHING, type Plan, type Stop } from './plan';
 
 export type PlanDetails = Pick<Plan, 'name' | 'date'>;

@@ -8,8 +8,8 @@ import { existing, Refusal } from '../refusal';
 import { withinLimit } from '../text/checked';
 import { storableText } from '../text/tidy';
 import { readPlans, readWithTrips, writePlans } from './itineraries';
-import { takeBackItineraries } from './merge-stored';
-import { edited, editedStop, FEWEST_STOPS, isIdeas, MOST_STOPS, newStop, type Plan, type Stop } from './plan';
+import { takeBackItineraries } from './take-back';
+import { edited, FEWEST_STOPS, isIdeas, MOST_STOPS, newStop, type Plan, type Stop } from './plan';
 import { inOrder } from './route';
 import type { StopDetails } from './trip-view';
 
@@ -57,7 +57,7 @@ export function addStops(core: Core, planId: string, itemIds: string[]): Promise
     const ideas = plans.find(isIdeas);
     const stops = (await withNewStops(core, transaction, plan.stops, itemIds)).map((stop) => {
       const idea = itemIds.includes(stop.itemId) && ideas?.stops.find(({ itemId }) => itemId === stop.itemId);
-      return idea ? editedStop(idea, {}, now) : stop;
+      return idea ? edited(idea, ['day'], now) : stop;
     });
     if (ideas) await writePlans(tx, [withoutStops(ideas, itemIds)]);
     await writePlans(tx, [{ ...plan, stops }]);
@@ -71,7 +71,12 @@ export function editStop(core: Core, planId: string, itemId: string, details: St
     const { time, stayMinutes } = details;
     if (time !== null && !TIME.test(time)) throw new Refusal({ code: 'badTime' });
     const note = withinLimit(storableText(details.note.trim()), LIMITS.note);
-    const changed = editedStop(stop, { time, stayMinutes, note }, now);
+    const parts = [time !== stop.time && 'time', stayMinutes !== stop.stayMinutes && 'stay'] as const;
+    const changed = edited(
+      { ...stop, time, stayMinutes, note },
+      parts.filter((part) => part !== false),
+      now,
+    );
     await writePlans(tx, [{ ...plan, stops: plan.stops.map((other) => (other === stop ? changed : other)) }]);
   });
 }
@@ -86,7 +91,9 @@ export function removeStop(core: Core, planId: string, itemId: string): Promise<
 
     return offerUndo(core, {}, async ({ tx: later }) => {
       existing(await readItem(later, itemId));
-      checkRoom(await readExistingPlan(later, planId));
+      const [plan] = await readPlans(later, [planId]);
+      // A trip's day may have been dropped since, and the stop then returns as an idea.
+      if (plan ?? !before.tripId) checkRoom(existing(plan));
       await takeBackItineraries(later, { trips: [], plans: [before] }, { trips: [], plans: [after] });
     });
   });

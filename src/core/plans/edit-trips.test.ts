@@ -25,7 +25,9 @@ test('a trip needs only a name, and refuses dates that run backwards or for over
 test('a trip that is put off takes its stops and its bases along', async () => {
   const { api, ids, tripId, trip, layout } = await startPlanned();
   await api.setBases(tripId, { [MONDAY]: ids[3] });
-  expect(await api.setTripDates(tripId, { firstDay: '2030-04-02', lastDay: '2030-04-04' })).toBe(0);
+  expect(await api.setTripDates(tripId, { firstDay: '2030-04-02', lastDay: '2030-04-04' })).toMatchObject({
+    freedCount: 0,
+  });
   expect(await layout()).toEqual([[], [0], [1], [2]]);
   expect((await trip()).bases).toMatchObject([{ night: '2030-04-02' }]);
 });
@@ -34,9 +36,30 @@ test('a longer or shorter trip keeps stops on their dates, and a dropped day’s
   const { api, tripId, trip, layout } = await startPlanned();
   await api.setTripDates(tripId, { firstDay: '2030-03-31', lastDay: '2030-04-03' });
   expect(await layout()).toEqual([[3], [], [0], [1], [2]]);
-  expect(await api.setTripDates(tripId, { firstDay: MONDAY, lastDay: '2030-04-02' })).toBe(1);
+  expect(await api.setTripDates(tripId, { firstDay: MONDAY, lastDay: '2030-04-02' })).toMatchObject({ freedCount: 1 });
   expect(await layout()).toEqual([[2, 3], [0], [1]]);
   expect((await trip()).ideas.stops[0]).toMatchObject({ time: '19:00', stayMinutes: 90, note: 'Table for two' });
+});
+
+test('Undo of new dates brings back the days, their stops and the bases', async () => {
+  const { api, ids, tripId, trip, layout } = await startPlanned();
+  await api.setBases(tripId, { '2030-04-02': ids[3] });
+  const before = await trip();
+  for (const dates of [
+    { firstDay: '2030-04-03', lastDay: '2030-04-03' },
+    { firstDay: '2030-05-01', lastDay: '2030-05-09' },
+  ]) {
+    await (await api.setTripDates(tripId, dates)).undo();
+    expect(await layout()).toEqual([[], [0], [1], [2]]);
+    expect(await trip()).toMatchObject({ firstDay: MONDAY, lastDay: '2030-04-03', bases: before.bases });
+  }
+});
+
+test('a hotel that was an idea is one again when another takes its place', async () => {
+  const { api, ids, tripId, layout } = await startDays(2);
+  await api.setBases(tripId, { [MONDAY]: ids[0] });
+  await api.setBases(tripId, { [MONDAY]: ids[1] });
+  expect((await layout())[0]).toEqual([0]);
 });
 
 test('a day starts at last night’s base and ends at tonight’s, which are not stops', async () => {

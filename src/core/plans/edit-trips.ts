@@ -7,10 +7,10 @@ import { checkedDay } from '../text/checked';
 import { checkedPlanName } from './edit-plans';
 import { checkPinned } from './edit-stops';
 import { readWithTrips, writeDifferences } from './itineraries';
-import { changeUndoably } from './merge-stored';
-import { edited, isIdeas, MOST_DAYS, NOTHING, type Itineraries, type Plan, type Stop, type Trip } from './plan';
-import { settled } from './settle';
-import { daysApart, daysLater, daysOf, type TripDates } from './trip-days';
+import { changeUndoably } from './take-back';
+import { edited, MOST_DAYS, NOTHING, type Itineraries, type Plan, type Trip } from './plan';
+import { datedWith, settled } from './settle';
+import { basesWithin, daysApart, daysLater, daysOf, shiftBetween, type TripDates } from './trip-days';
 
 /** A trip with all its plans. `records` is all of that, as it is stored. */
 export interface WholeTrip {
@@ -53,36 +53,23 @@ export function renameTrip(core: Core, id: string, name: string): Promise<void> 
   });
 }
 
-/**
- * By how many days a trip's stops move with its dates. A trip that is made longer or shorter keeps them on their dates,
- * where reservations are. One that is put off or brought forward takes them along.
- */
-function shiftBetween(before: TripDates, after: TripDates): number {
-  const [was, is] = [daysOf(before), daysOf(after)];
-  const isMoved = was.length === is.length || !was.some((day) => is.includes(day));
-  return isMoved && was[0] && is[0] ? daysApart(was[0], is[0]) : 0;
-}
-
-/** Returns how many stops became ideas, since their days are no longer in the trip. */
-export function setTripDates(core: Core, id: string, dates: TripDates): Promise<number> {
-  return transact(core, 'plans', async ({ tx, now }) => {
-    const { trip, ideas, days, records } = await readExistingTrip(tx, id);
+/** Says how many stops became ideas, since their days are no longer in the trip. */
+export function setTripDates(core: Core, id: string, dates: TripDates): Promise<{ freedCount: number; undo: Undo }> {
+  return transact(core, 'plans', async (transaction) => {
+    const { trip, ideas, days, records } = await readExistingTrip(transaction.tx, id);
     const checked = checkedDates(dates);
     const shift = shiftBetween(trip, checked);
-    const bases = trip.bases.map((base) => ({ ...base, night: daysLater(base.night, shift) }));
-    const dated = edited({ ...trip, ...checked, bases }, ['days', 'bases'], now);
-    const plans = [ideas, ...days].map((plan) => ({
-      ...plan,
-      date: plan.date && daysLater(plan.date, shift),
-      editedAt: { ...plan.editedAt, date: dated.editedAt.days },
-    }));
-    await writeDifferences(tx, records, settled({ trips: [dated], plans }));
+    const dated = edited({ ...trip, ...checked, bases: basesWithin(trip, checked) }, ['days'], transaction.now);
+    const plans = [ideas, ...days].map((plan) => datedWith(dated, plan, plan.date && daysLater(plan.date, shift)));
     const kept = daysOf(dated);
-    return plans.flatMap(({ date, stops }) => (date && !kept.includes(date) ? stops : [])).length;
+    return {
+      freedCount: plans.flatMap(({ date, stops }) => (date && !kept.includes(date) ? stops : [])).length,
+      undo: await changeUndoably(core, transaction, [records, settled({ trips: [dated], plans })]),
+    };
   });
 }
 
-/** Sets where some nights are spent, by their days. Null forgets one. A hotel that was a bare idea is one no longer. */
+/** Sets where some nights are spent, by their days. Null forgets one. */
 export function setBases(core: Core, id: string, choices: Record<Day, string | null>): Promise<Undo> {
   return transact(core, 'plans', async (transaction) => {
     const { tx, now } = transaction;
@@ -92,11 +79,7 @@ export function setBases(core: Core, id: string, choices: Record<Day, string | n
     await checkPinned(tx, itemIds);
 
     const bases = [...chosen, ...trip.bases.filter(({ night }) => !(night in choices))];
-    const staysAnIdea = ({ itemId, note }: Stop): boolean => note !== '' || !itemIds.includes(itemId);
-    const plans = records.plans.map((plan) =>
-      isIdeas(plan) ? { ...plan, stops: plan.stops.filter(staysAnIdea) } : plan,
-    );
-    const after = settled({ trips: [edited({ ...trip, bases }, ['bases'], now)], plans });
+    const after = settled({ ...records, trips: [edited({ ...trip, bases }, ['bases'], now)] });
     return changeUndoably(core, transaction, [records, after]);
   });
 }

@@ -35,6 +35,41 @@ test('an Undo of a move leaves a stop that has moved on where it is now', async 
   expect(await layout()).toEqual([[], [], [0], []]);
 });
 
+test('an Undo of Plan my days keeps a note written since, and leaves out a stop removed since', async () => {
+  const { api, ids, tripId, trip, layout } = await startDays(2);
+  const { undo } = await api.planDays(tripId);
+  const dayOf = async (id: string) => (await trip()).days.find(({ stops }) => stops.some((stop) => stop.id === id))!.id;
+  await api.editStop(await dayOf(ids[0]), ids[0], { time: null, stayMinutes: null, note: 'Closed shoes' });
+  await api.removeStop(await dayOf(ids[1]), ids[1]);
+  await undo!();
+  expect(await layout()).toEqual([[0], [], [], []]);
+  expect((await trip()).ideas.stops).toMatchObject([{ note: 'Closed shoes' }]);
+});
+
+test('an Undo finds a ticked stop on its new day, and returns a removed one as an idea if its day has gone', async () => {
+  const { device, api, ids, tripId, layout, dayIds } = await startDays(2);
+  await api.addStops(dayIds[2], ids);
+  const undoTick = await api.setStopVisited(dayIds[2], ids[0], true);
+  await api.moveStop(dayIds[2], ids[0], dayIds[0]);
+  const undoRemoval = await api.removeStop(dayIds[2], ids[1]);
+  await api.setTripDates(tripId, { firstDay: MONDAY, lastDay: '2030-04-02' });
+  await undoTick!();
+  await undoRemoval();
+  expect(await layout()).toEqual([[1], [0], []]);
+  expect((await device.item(ids[0])).visits).toEqual([]);
+});
+
+test('clearing the days leaves the reservations and what has been visited', async () => {
+  const { api, ids, tripId, layout, dayIds } = await startDays(3);
+  await api.addStops(dayIds[1], ids);
+  await api.editStop(dayIds[1], ids[0], { time: '19:00', stayMinutes: null, note: '' });
+  await api.setStopVisited(dayIds[1], ids[1], true);
+  const { freedCount, undo } = await api.clearDays(tripId);
+  expect([freedCount, await layout()]).toEqual([1, [[2], [], [0, 1], []]]);
+  await undo();
+  expect(await layout()).toEqual([[], [], [0, 1, 2], []]);
+});
+
 test('a place can be on two days but not twice on one, and as ideas the two become one with both notes', async () => {
   const { api, ids, trip, ideasId, dayIds } = await startDays(1);
   for (const [i, note] of ['Breakfast', 'Buy beans'].entries()) {

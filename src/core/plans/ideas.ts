@@ -2,7 +2,7 @@
 import { transact, type Core } from '../core';
 import { anyOf } from '../database/bulk';
 import type { Db } from '../database/schema';
-import { today } from '../days';
+import { DAY_MS, dayOf, today } from '../days';
 import type { Undo } from '../library/undo';
 import { joinInOrder, withInserted } from '../lists';
 import { existing, Refusal } from '../refusal';
@@ -12,8 +12,8 @@ import { checkRoom, readExistingPlan, stopAt, withoutStops } from './edit-stops'
 import { readExistingTrip } from './edit-trips';
 import { itemIdsIn, writePlans } from './itineraries';
 import { mergeStops, stopKey } from './merge';
-import { changeUndoably } from './merge-stored';
-import { edited, editedStop, isIdeas, MOST_IDEAS, newStop, type Itineraries, type Plan } from './plan';
+import { changeUndoably } from './take-back';
+import { edited, isIdeas, isUntied, MOST_IDEAS, newStop, type Itineraries, type Plan } from './plan';
 import { spreadIdeas, type LeftReason } from './schedule';
 import { readPlanDetail, readTripDetail } from './trip-view';
 
@@ -54,13 +54,28 @@ export function moveStop(core: Core, fromId: string, itemId: string, toId: strin
   return transact(core, 'plans', async (transaction) => {
     const { tx, now } = transaction;
     const [from, to] = [await readExistingPlan(tx, fromId), await readExistingPlan(tx, toId)];
-    const moved = editedStop(stopAt(from, itemId), {}, now);
+    const moved = edited(stopAt(from, itemId), ['day'], now);
     // A place that was on two days may be among the ideas already.
     const stops = isIdeas(to)
       ? joinInOrder(to.stops, [moved], stopKey, mergeStops)
       : withInserted(to.stops, await slotFor(tx, from, to, itemId), moved);
     const after = only(withoutStops(from, [itemId]), edited({ ...to, stops }, ['order'], now));
     return changeUndoably(core, transaction, [only(from, to), after]);
+  });
+}
+
+/** Makes ideas again of the stops that have no fixed time and are not ticked off, so that the days can be planned anew. */
+export function clearDays(core: Core, tripId: string): Promise<{ freedCount: number; undo: Undo }> {
+  return transact(core, 'plans', async (transaction) => {
+    const { ideas, days } = await readExistingTrip(transaction.tx, tripId);
+    const freed = days.flatMap(({ stops }) =>
+      stops.filter(isUntied).map((stop) => edited(stop, ['day'], transaction.now)),
+    );
+    const after = only(
+      { ...ideas, stops: joinInOrder(ideas.stops, freed, stopKey, mergeStops) },
+      ...days.map((day) => ({ ...day, stops: day.stops.filter((stop) => !isUntied(stop)) })),
+    );
+    return { freedCount: freed.length, undo: await changeUndoably(core, transaction, [only(ideas, ...days), after]) };
   });
 }
 
@@ -72,18 +87,20 @@ export interface PlannedDays {
   undo: Undo | null;
 }
 
-/** Spreads the ideas over the days. Once the trip has begun, the days that are over are left alone. */
+/** Spreads the ideas over the days. Once the trip has begun, days that are over are left alone, as is today after noon unless it is the last. */
 export function planDays(core: Core, tripId: string): Promise<PlannedDays> {
   return transact(core, 'plans', async (transaction) => {
     const { tx, now } = transaction;
     const stored = await readExistingTrip(tx, tripId);
     const trip = existing(await readTripDetail(tx, tripId));
     const mode = await readTravelMode(tx);
-    const ahead = trip.days.filter(({ date }) => date >= today(core.clock));
-    const days = ahead.length > 0 ? ahead : trip.days;
+    const firstWholeDay = dayOf(now + DAY_MS / 2, core.clock.zone());
+    const ahead = trip.days.filter(({ date }) => date >= firstWholeDay);
+    const isOver = (trip.lastDay ?? '') < today(core.clock);
+    const days = isOver ? trip.days : ahead.length > 0 ? ahead : trip.days.slice(-1);
     const dates = days.map(({ date }) => date);
 
-    // A base, or a place that is on a day already, can be an idea too after a merge. It needs no second visit.
+    // A base, or a place that is on a day already, needs no second visit.
     const needsNoDay = new Set(itemIdsIn({ trips: [stored.trip], plans: stored.days }));
     const ideas = trip.ideas.stops
       .filter(({ id, visited }) => !visited && !needsNoDay.has(id))
@@ -99,7 +116,7 @@ export function planDays(core: Core, tripId: string): Promise<PlannedDays> {
     const before = stored.days.filter(({ date }) => dates.some((other) => other === date));
     const after = before.map((day, i) => {
       const stops = (spread.days[i] ?? []).map(({ id }) =>
-        placed.includes(id) ? editedStop(stopAt(stored.ideas, id), {}, now) : stopAt(day, id),
+        placed.includes(id) ? edited(stopAt(stored.ideas, id), ['day'], now) : stopAt(day, id),
       );
       return stops.length === day.stops.length ? day : edited({ ...day, stops }, ['order'], now);
     });
@@ -107,7 +124,7 @@ export function planDays(core: Core, tripId: string): Promise<PlannedDays> {
       only(stored.ideas, ...before),
       only(withoutStops(stored.ideas, placed), ...after),
     ];
-    const undo = await changeUndoably(core, transaction, change, { lastsUntilNext: 'reorder' });
+    const undo = await changeUndoably(core, transaction, change, { lastsUntilNext: 'planDays' });
     return { placedCount: placed.length, left, undo };
   });
 }

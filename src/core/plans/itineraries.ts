@@ -3,7 +3,7 @@ import isEqual from 'fast-deep-equal';
 import { anyOf, insertRows } from '../database/bulk';
 import { flag, type Db } from '../database/schema';
 import { byId, groupBy } from '../lists';
-import type { Itineraries, Plan, Trip } from './plan';
+import type { Itineraries, Plan, Stop, Trip } from './plan';
 
 export async function readPlans(db: Db, ids: readonly string[]): Promise<Plan[]> {
   if (ids.length === 0) return [];
@@ -14,13 +14,12 @@ export async function readPlans(db: Db, ids: readonly string[]): Promise<Plan[]>
     ...row,
     editedAt: JSON.parse(row.editedAt) as Plan['editedAt'],
     stops:
-      stopsOf
-        .get(row.id)
-        ?.map(({ planId, position, tickedAt, ...stop }) => ({
-          ...stop,
-          visited: stop.visited === 1,
-          ...(tickedAt !== null && { tickedAt }),
-        })) ?? [],
+      stopsOf.get(row.id)?.map(({ planId, position, tickedAt, ...stop }) => ({
+        ...stop,
+        editedAt: JSON.parse(stop.editedAt) as Stop['editedAt'],
+        visited: stop.visited === 1,
+        ...(tickedAt !== null && { tickedAt }),
+      })) ?? [],
   }));
 }
 
@@ -96,6 +95,7 @@ export async function writePlans(db: Db, plans: readonly Plan[]): Promise<void> 
       ...stop,
       planId: plan.id,
       position,
+      editedAt: JSON.stringify(stop.editedAt),
       visited: flag(stop.visited),
       tickedAt: stop.tickedAt ?? null,
     })),

@@ -1,12 +1,9 @@
-/** Merges plans and trips into the stored ones, and takes changes to them back. */
-import type { Core, Transaction } from '../core';
+/** Merges plans and trips into the stored ones. */
 import type { Db } from '../database/schema';
 import { readCurrentIds } from '../library/read-items';
-import { takeBackList } from '../library/take-back';
-import { offerUndo, type Undo } from '../library/undo';
 import { byId } from '../lists';
 import { itemIdsIn, readWithTrips, writeDifferences } from './itineraries';
-import { baseKey, mergePlans, mergeTrips, stopKey, withItemIds } from './merge';
+import { mergePlans, mergeTrips, withItemIds } from './merge';
 import type { Itineraries } from './plan';
 import { settled } from './settle';
 
@@ -16,7 +13,7 @@ export async function withCurrentIds(db: Db, itineraries: Itineraries): Promise<
 }
 
 /** The stored records, with these in place of any that have the same ids. */
-const overlaid = <T extends { id: string }>(stored: T[], records: T[]): T[] => [
+export const overlaid = <T extends { id: string }>(stored: T[], records: T[]): T[] => [
   ...byId([...stored, ...records]).values(),
 ];
 
@@ -46,44 +43,4 @@ export async function mergeItineraries(db: Db, theirs: Itineraries): Promise<{ a
   const touched = new Set([...trips.map(({ id }) => id), ...plans.map(({ id, tripId }) => tripId ?? id)]);
   const changed = [...stored.trips, ...stored.plans].filter(({ id }) => touched.has(id)).length;
   return { added: touched.size - changed, changed };
-}
-
-/**
- * Reverses a change to which items some plans and trips hold, once those items are back. A plan that the change itself
- * removed returns; one that has been deleted since does not.
- */
-export async function takeBackItineraries(db: Db, before: Itineraries, after: Itineraries): Promise<void> {
-  const stored = await readWithTrips(db, before);
-  function reversed<T extends { id: string }>(
-    [was, made, is]: [T[], T[], T[]],
-    takeBack: (states: [T, T, T]) => T,
-  ): T[] {
-    const [madeById, nowById] = [byId(made), byId(is)];
-    const records = was.flatMap((record) => {
-      const [result, now] = [madeById.get(record.id), nowById.get(record.id)];
-      if (!result) return now ?? record;
-      return now ? takeBack([record, result, now]) : [];
-    });
-    return overlaid(is, records);
-  }
-  const trips = reversed([before.trips, after.trips, stored.trips], ([was, made, now]) => ({
-    ...now,
-    bases: takeBackList([was.bases, made.bases, now.bases], baseKey),
-  }));
-  const plans = reversed([before.plans, after.plans, stored.plans], ([was, made, now]) => ({
-    ...now,
-    stops: takeBackList([was.stops, made.stops, now.stops], stopKey),
-  }));
-  await writeDifferences(db, stored, settled(await withCurrentIds(db, { trips, plans })));
-}
-
-/** Stores a change to which items some plans and trips hold, or their removal, and offers to take it back. */
-export async function changeUndoably(
-  core: Core,
-  { tx }: Transaction,
-  [before, after]: [Itineraries, Itineraries],
-  terms: Parameters<typeof offerUndo>[1] = {},
-): Promise<Undo> {
-  await writeDifferences(tx, before, after);
-  return offerUndo(core, terms, (later) => takeBackItineraries(later.tx, before, after));
 }

@@ -3,27 +3,12 @@ import { compare, fullerFirst, groupBy, joinInOrder, ordered } from '../lists';
 import type { Instant } from '../model';
 import { joinUnordered } from '../text/join';
 import type { Base, Itineraries, Plan, Stop, Trip } from './plan';
+import { basesWithin } from './trip-days';
 
 export const stopKey = ({ itemId }: Stop): string => itemId;
 export const baseKey = ({ night }: Base): string => night;
 
-export function mergeStops(a: Stop, b: Stop): Stop {
-  const choicesOf = ({ visited, time, stayMinutes }: Stop): unknown => [Number(!visited), time, stayMinutes];
-  const [later, earlier] = ordered(
-    a,
-    b,
-    (x, y) => y.updatedAt - x.updatedAt || fullerFirst(choicesOf(x), choicesOf(y)),
-  );
-  return {
-    ...later,
-    id: ordered(a.id, b.id, compare)[0],
-    time: later.time ?? earlier.time,
-    stayMinutes: later.stayMinutes ?? earlier.stayMinutes,
-    note: joinUnordered(a.note, b.note),
-  };
-}
-
-type Edited<Part extends string> = { createdAt: Instant; editedAt: Record<Part, Instant> };
+type Edited<Part extends string> = { editedAt: Record<Part, Instant> };
 
 /** The two records, with the one whose `part` was edited later first. */
 const byEdit = <Part extends string, T extends Edited<Part>>(
@@ -32,6 +17,27 @@ const byEdit = <Part extends string, T extends Edited<Part>>(
   part: Part,
   valueOf: (record: T) => unknown,
 ): [T, T] => ordered(a, b, (x, y) => y.editedAt[part] - x.editedAt[part] || fullerFirst(valueOf(x), valueOf(y)));
+
+export function mergeStops(a: Stop, b: Stop): Stop {
+  const [timed] = byEdit(a, b, 'time', ({ time }) => time);
+  const [measured] = byEdit(a, b, 'stay', ({ stayMinutes }) => stayMinutes);
+  const [{ visited, tickedAt, editedAt }] = byEdit(a, b, 'tick', (stop) => (stop.visited ? [stop.tickedAt] : null));
+  return {
+    id: ordered(a.id, b.id, compare)[0],
+    itemId: a.itemId,
+    visited,
+    ...(tickedAt !== undefined && { tickedAt }),
+    time: timed.time,
+    stayMinutes: measured.stayMinutes,
+    note: joinUnordered(a.note, b.note),
+    editedAt: {
+      day: Math.max(a.editedAt.day, b.editedAt.day),
+      time: timed.editedAt.time,
+      stay: measured.editedAt.stay,
+      tick: editedAt.tick,
+    },
+  };
+}
 
 export function mergePlans(a: Plan, b: Plan): Plan {
   const [named] = byEdit(a, b, 'name', ({ name }) => name);
@@ -59,7 +65,7 @@ export function mergeTrips(a: Trip, b: Trip): Trip {
     lastDay: dated.lastDay,
     createdAt: Math.min(a.createdAt, b.createdAt),
     editedAt: { name: named.editedAt.name, days: dated.editedAt.days, bases: filled.editedAt.bases },
-    bases: joinInOrder(filled.bases, other.bases, baseKey),
+    bases: joinInOrder(basesWithin(filled, dated), basesWithin(other, dated), baseKey),
   };
 }
 

@@ -17,7 +17,8 @@ export interface Stop {
   time: string | null;
   stayMinutes: number | null;
   note: string;
-  updatedAt: Instant;
+  /** When the user last set each of these, or 0 if never. `day` is which of a trip's plans it is in. */
+  editedAt: Record<'day' | 'time' | 'stay' | 'tick', Instant>;
 }
 
 /** One day's route. */
@@ -63,6 +64,9 @@ export const NOTHING: Itineraries = { trips: [], plans: [] };
 
 export const isIdeas = ({ tripId, date }: Pick<Plan, 'tripId' | 'date'>): boolean => tripId !== null && date === null;
 
+/** Neither a reservation nor a visit ties it to its day. */
+export const isUntied = ({ time, visited }: Pick<Stop, 'time' | 'visited'>): boolean => time === null && !visited;
+
 export const newStop = (id: string, itemId: string, now: Instant): Stop => ({
   id,
   itemId,
@@ -70,7 +74,7 @@ export const newStop = (id: string, itemId: string, now: Instant): Stop => ({
   time: null,
   stayMinutes: null,
   note: '',
-  updatedAt: now,
+  editedAt: { day: now, time: 0, stay: 0, tick: 0 },
 });
 
 export const newPlan = (id: string, details: Pick<Plan, 'name' | 'date' | 'stops'>, now: Instant): Plan => ({
@@ -82,18 +86,15 @@ export const newPlan = (id: string, details: Pick<Plan, 'name' | 'date' | 'stops
 });
 
 /** The time for an edit: later than the last, even if that came from a device whose clock is ahead. */
-export const laterThan = (last: Instant, now: Instant): Instant => Math.max(now, last + 1);
+const laterThan = (last: Instant, now: Instant): Instant => Math.max(now, last + 1);
 
-/** A plan or a trip, with some of its parts marked as just edited. */
-export function edited<T extends Plan | Trip>(record: T, parts: readonly (keyof T['editedAt'])[], now: Instant): T {
+/** A stop, a plan or a trip, with some of its parts marked as just edited. */
+export function edited<T extends Stop | Plan | Trip>(
+  record: T,
+  parts: readonly (keyof T['editedAt'])[],
+  now: Instant,
+): T {
   const last = record.editedAt as Record<keyof T['editedAt'], Instant>;
   const times = parts.map((part) => [part, laterThan(last[part], now)]);
   return { ...record, editedAt: { ...record.editedAt, ...Object.fromEntries(times) } };
 }
-
-/** The stop with these changes, marked as just edited. */
-export const editedStop = (stop: Stop, changes: Partial<Stop>, now: Instant): Stop => ({
-  ...stop,
-  ...changes,
-  updatedAt: laterThan(stop.updatedAt, now),
-});

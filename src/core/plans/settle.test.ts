@@ -13,6 +13,68 @@ const edits = fc.array(
   { maxLength: 6 },
 );
 
+/** A trip with a dinner at 19:00 on its first day, and the means to edit two copies of it and merge them. */
+async function startCopies() {
+  const started = await startDays();
+  const { device, api, ids, dayIds } = started;
+  const read = async () => settled(await readAllItineraries(device.db));
+  const dinner = (time: string | null, note = '', day = 0) =>
+    api.editStop(dayIds[day], ids[0], { time, stayMinutes: null, note });
+  await api.addStops(dayIds[0], [ids[0]]);
+  await dinner('19:00');
+  const start = await read();
+
+  /** `later` edits this library, in which the copy that `earlier` made is then merged. */
+  async function swap(earlier: () => Promise<unknown>, later: () => Promise<unknown>) {
+    device.time.now += 1000;
+    await earlier();
+    const copy = await read();
+    await writeDifferences(device.db, copy, start);
+    device.time.now += 1000;
+    await later();
+    await mergeItineraries(device.db, copy);
+    return started.trip();
+  }
+  return { ...started, read, dinner, swap };
+}
+
+test('a partner’s new time and day outlast a later note and tick on the same stop', async () => {
+  const { api, ids, dayIds, dinner, swap } = await startCopies();
+  const { days } = await swap(
+    () => api.moveStop(dayIds[0], ids[0], dayIds[2]).then(() => dinner('20:30', '', 2)),
+    () => dinner('19:00', 'Window').then(() => api.setStopVisited(dayIds[0], ids[0], true)),
+  );
+  expect(days.map(({ stops }) => stops)).toMatchObject([[], [], [{ time: '20:30', note: 'Window', visited: true }]]);
+});
+
+test('a reservation that was cancelled stays cancelled', async () => {
+  const { dinner, swap } = await startCopies();
+  const { days } = await swap(
+    async () => undefined,
+    () => dinner(null),
+  );
+  expect(days[0].stops).toMatchObject([{ time: null }]);
+});
+
+test('a partner’s hotel follows the trip to its new dates', async () => {
+  const { api, ids, tripId, swap } = await startCopies();
+  const { bases } = await swap(
+    () => api.setBases(tripId, { [MONDAY]: ids[3] }),
+    () => api.setTripDates(tripId, { firstDay: '2030-04-08', lastDay: '2030-04-10' }),
+  );
+  expect(bases).toMatchObject([{ night: '2030-04-08', card: { id: ids[3] } }]);
+});
+
+test('an Undo outranks a copy that was sent before it', async () => {
+  const { device, api, tripId, layout, read } = await startCopies();
+  const before = await layout();
+  const { undo } = await api.planDays(tripId);
+  const sent = await read();
+  await undo!();
+  await mergeItineraries(device.db, sent);
+  expect(await layout()).toEqual(before);
+});
+
 test('two copies of a trip merge alike either way, with each stop once and every note', async () => {
   const { device, api, ids, tripId, trip } = await startDays(5);
   const read = async () => settled(await readAllItineraries(device.db));

@@ -8,6 +8,13 @@ import { mergeStops, stopKey } from './merge';
 import { newPlan, type Itineraries, type Plan, type Stop, type Trip } from './plan';
 import { daysOf, nightsOf } from './trip-days';
 
+/** A plan as a new setting of its trip's dates leaves it. All of the trip's plans get that setting's time. */
+export const datedWith = (trip: Trip, plan: Plan, date: Day | null): Plan => ({
+  ...plan,
+  date,
+  editedAt: { ...plan.editedAt, date: trip.editedAt.days },
+});
+
 /** Made of what every copy of the trip knows, so that two devices which add the same day agree. */
 function blankPlan(trip: Trip, date: Day | null): Plan {
   const suffix = date ? `${trip.editedAt.days.toString(36)}-${date}` : 'ideas';
@@ -15,13 +22,13 @@ function blankPlan(trip: Trip, date: Day | null): Plan {
   return { ...plan, tripId: trip.id };
 }
 
-/** A stop that two copies of a trip have on different days goes where it was last moved or edited. */
+/** A stop that two copies of a trip have on different days goes where it was last moved to. */
 function withEachStopOnce(plans: Plan[]): Plan[] {
   const all = plans.flatMap(({ stops }) => stops);
   const copiesOf = groupBy(all, ({ id }) => id);
   function ifLatest(stop: Stop): Stop | [] {
     const copies = copiesOf.get(stop.id) ?? [stop];
-    const latest = copies.reduce((a, b) => (b.updatedAt > a.updatedAt ? b : a));
+    const latest = copies.reduce((a, b) => (b.editedAt.day > a.editedAt.day ? b : a));
     return latest === stop ? copies.reduce(mergeStops) : [];
   }
   return plans.map((plan) => ({ ...plan, stops: plan.stops.flatMap(ifLatest) }));

@@ -9,7 +9,7 @@ import type { Day, Instant } from '../model';
 import { existing } from '../refusal';
 import { readExistingPlan, stopAt } from './edit-stops';
 import { readItinerariesWith, readPlans, writePlans } from './itineraries';
-import { laterThan, type Plan, type Stop } from './plan';
+import { edited, type Plan, type Stop } from './plan';
 
 async function writeTick(
   { tx, now }: Transaction,
@@ -17,7 +17,7 @@ async function writeTick(
   stop: Stop,
   tick: Pick<Stop, 'visited' | 'tickedAt'>,
 ): Promise<void> {
-  const next = { ...stop, ...tick, updatedAt: laterThan(stop.updatedAt, now) };
+  const next = edited({ ...stop, ...tick }, ['tick'], now);
   await writePlans(tx, [{ ...plan, stops: plan.stops.map((other) => (other === stop ? next : other)) }]);
 }
 
@@ -63,7 +63,14 @@ export function setStopVisited(core: Core, planId: string, itemId: string, visit
     if (!visited) return untick(core, transaction, planId, itemId).then(() => null);
     const [plan, item] = [await readExistingPlan(tx, planId), existing(await readItem(tx, itemId))];
     const recorded = await tick(core, transaction, plan, item);
-    return recorded ? offerUndo(core, {}, (later) => untick(core, later, planId, itemId)) : null;
+    const { id } = stopAt(plan, item.id);
+    async function undo(later: Transaction): Promise<void> {
+      // It may have been moved to another day of its trip since.
+      const { plans } = await readItinerariesWith(later.tx, [item.id]);
+      const moved = plans.find((other) => other.tripId && other.stops.some((stop) => stop.id === id));
+      await untick(core, later, moved?.id ?? planId, itemId);
+    }
+    return recorded ? offerUndo(core, {}, undo) : null;
   });
 }
 

@@ -1,6 +1,6 @@
 import { DAY_MS } from '../days';
 import type { Day } from '../model';
-import { MOST_DAYS, type Trip } from './plan';
+import { MOST_DAYS, type Base, type Trip } from './plan';
 
 export type TripDates = Pick<Trip, 'firstDay' | 'lastDay'>;
 
@@ -30,4 +30,20 @@ export function basesOn(trip: Trip, day: Day): { start: string | null; end: stri
   const baseOf = (night: Day): string | null => trip.bases.find((base) => base.night === night)?.itemId ?? null;
   const lastNight = day === trip.firstDay ? day : daysLater(day, -1);
   return { start: baseOf(lastNight), end: baseOf(day === trip.lastDay ? lastNight : day) };
+}
+
+/**
+ * By how many days a trip's stops move with its dates. A trip that is made longer or shorter keeps them on their dates,
+ * where reservations are. One that is put off or brought forward takes them along.
+ */
+export function shiftBetween(before: TripDates, after: TripDates): number {
+  const [was, is] = [daysOf(before), daysOf(after)];
+  const isMoved = was.length === is.length || !was.some((day) => is.includes(day));
+  return isMoved && was[0] && is[0] ? daysApart(was[0], is[0]) : 0;
+}
+
+/** A trip's bases, as they fall once it has other dates. */
+export function basesWithin(trip: Trip, dates: TripDates): Base[] {
+  const shift = shiftBetween(trip, dates);
+  return trip.bases.map((base) => ({ ...base, night: daysLater(base.night, shift) }));
 }

@@ -11,7 +11,7 @@ import { basesOn } from './trip-days';
 export type StopDetails = Pick<Stop, 'time' | 'stayMinutes' | 'note'>;
 
 /** `id` is its item's. */
-export type PlanStop = Card & StopDetails & Pick<Stop, 'visited' | 'tickedAt' | 'updatedAt'>;
+export type PlanStop = Card & StopDetails & Pick<Stop, 'visited' | 'editedAt'>;
 
 export interface PlanDetail extends Omit<Plan, 'stops'> {
   stops: PlanStop[];
@@ -25,6 +25,7 @@ export type TripDay = PlanDetail & { date: Day };
 export interface TripDetail extends Omit<Trip, 'bases'> {
   bases: { night: Day; card: Card }[];
   days: TripDay[];
+  /** Without the places that are on a day or are a base, unless the idea has a note or a time of its own. */
   ideas: PlanDetail;
 }
 
@@ -57,7 +58,10 @@ export async function readTripDetail(db: Db, id: string): Promise<TripDetail | n
     const card = cards.get(itemId);
     return card ? { night, card } : [];
   });
-  return { ...trip, bases, ideas, days: days as TripDay[] };
+  // A hotel that was first an idea is still stored as one, and shows again if another becomes the base.
+  const placed = new Set(itemIdsIn({ trips: [trip], plans: records.plans.slice(1) }));
+  const stops = ideas.stops.filter(({ id, note, time }) => !placed.has(id) || note !== '' || time !== null);
+  return { ...trip, bases, ideas: { ...ideas, stops }, days: days as TripDay[] };
 }
 
 /** Every item in a trip, each once: its days' stops, its bases and its ideas. */

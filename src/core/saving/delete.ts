@@ -6,7 +6,7 @@ import { offerUndo, type Undo } from '../library/undo';
 import { removeItems } from '../library/write-items';
 import { readItinerariesWith, removePlans, writeItineraries } from '../plans/itineraries';
 import { withItemIds } from '../plans/merge';
-import { takeBackItineraries } from '../plans/merge-stored';
+import { takeBackItineraries } from '../plans/take-back';
 import type { Plan } from '../plans/plan';
 import type { Task } from '../task';
 import { storeChanges } from './add';

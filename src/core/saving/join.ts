@@ -4,7 +4,7 @@ import { userStamp } from '../library/fields';
 import type { Change, Item, StampedField } from '../library/item';
 import { mergeItems } from '../library/merge';
 import { itemsOfChanges, offerUndo, takeBackChanges, type Undo } from '../library/undo';
-import { takeBackItineraries } from '../plans/merge-stored';
+import { takeBackItineraries } from '../plans/take-back';
 import { existing } from '../refusal';
 import { joinTexts } from '../text/join';
 import { storeChanges } from './add';

@@ -18,6 +18,7 @@ export const en = {
   straight: 'in straight lines',
   straightAndEstimated: 'in straight lines; times are estimates',
   span: '{{from}} – {{to}}',
+  nextDay: '{{time}} (+1)',
   fixedAt: 'At {{time}}',
   free: '{{time}} free',
   duration: {
@@ -49,7 +50,8 @@ export const en = {
   optimise: 'Optimise order',
   saved: 'The new order is {{distance}} shorter.',
   alreadyShortest: 'No shorter order was found from your first stop.',
-  reordered: 'The new order suits the times, and the stops you have visited.',
+  reordered: 'The new order suits the day better.',
+  runsLate: 'In this order, the day does not fit its fixed times. Optimise order can mend that.',
   alreadyBest: 'No shorter order was found.',
   noFit: 'No other order fits these times better. Try moving a stop to another day.',
   clashesFixed_one: 'The new order ends {{count, number}} clash.',
@@ -120,6 +122,7 @@ export const en = {
     near: 'Near these stops',
     nearest: 'These are the nearest {{most}}. Search to find others.',
     all: 'Select all',
+    addNew: 'Add “{{name}}” as a new place',
     none: 'No more places to add',
     stops: {
       title: 'Add stops',
@@ -135,7 +138,7 @@ export const en = {
     },
     base: {
       title: 'Where you stay',
-      none: 'Save your hotel first, from its page or its map link, and it appears here.',
+      none: 'Type your hotel’s name above to add it, or share its page or its map link to the app.',
     },
     noMatch: 'No places match',
     noMatchText: 'Try another word, or clear a filter.',
@@ -159,6 +162,7 @@ export const ja: Translation<typeof en> = {
   straight: '直線距離',
   straightAndEstimated: '直線距離・時刻は目安です',
   span: '{{from}}〜{{to}}',
+  nextDay: '翌{{time}}',
   fixedAt: '{{time}}に指定',
   free: '空き{{time}}',
   duration: {
@@ -190,7 +194,8 @@ export const ja: Translation<typeof en> = {
   optimise: '順番を最適化',
   saved: '並べ替えて{{distance}}短くなりました。',
   alreadyShortest: 'これより短い順番は見つかりませんでした。',
-  reordered: '時刻と訪問済みのスポットに合わせて並べ替えました。',
+  reordered: 'この日の予定に合わせて並べ替えました。',
+  runsLate: 'この順番では指定した時刻に合いません。「順番を最適化」で直せます。',
   alreadyBest: 'これより短い順番は見つかりませんでした。',
   noFit: 'これより時間に合う順番はありません。スポットを別の日に移してみてください。',
   clashesFixed_other: '並べ替えて、時間の合わないスポットが{{count, number}}か所減りました。',
@@ -258,6 +263,7 @@ export const ja: Translation<typeof en> = {
     near: 'プランの近く',
     nearest: '近い順に{{most}}件を表示しています。ほかのスポットは検索してください。',
     all: 'すべて選択',
+    addNew: '「{{name}}」を新しく追加',
     none: '追加できるスポットがありません',
     stops: {
       title: 'スポットを追加',
@@ -271,7 +277,7 @@ export const ja: Translation<typeof en> = {
     },
     base: {
       title: '宿泊先',
-      none: '宿のページや地図のリンクを先に保存すると、ここに表示されます。',
+      none: '上の欄に宿の名前を入力して追加するか、宿のページや地図のリンクをアプリに共有してください。',
     },
     noMatch: '該当するスポットがありません',
     noMatchText: '別の言葉で検索するか、絞り込みを解除してください。',

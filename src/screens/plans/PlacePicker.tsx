@@ -3,10 +3,12 @@ import Flag from 'lucide-react-native/icons/flag';
 import Lightbulb from 'lucide-react-native/icons/lightbulb';
 import LocateFixed from 'lucide-react-native/icons/locate-fixed';
 import MapPin from 'lucide-react-native/icons/map-pin';
+import Plus from 'lucide-react-native/icons/plus';
 import { useEffect, useRef, useState, type ReactElement, type SetStateAction } from 'react';
 import { StyleSheet } from 'react-native';
 import type { Card } from '../../core/library/cards';
 import type { ItemFilter } from '../../core/library/filter';
+import type { Day } from '../../core/model';
 import { placeName } from '../../core/plans/place';
 import { MOST_IDEAS } from '../../core/plans/plan';
 import { MOST_NEARBY, type Distance } from '../../core/plans/route';
@@ -20,12 +22,13 @@ import { Text } from '../../ui/Text';
 import { space } from '../../ui/theme';
 import { useToast } from '../../ui/Toast';
 import { Touchable } from '../../ui/Touchable';
-import { HoursBadge } from '../hours/HoursBadge';
+import { useNavigator } from '../routes';
 import { useAct } from '../shared/act';
 import { areaText, cityName } from '../shared/area-text';
 import { Filters } from '../shared/Filters';
 import { ItemRow } from '../shared/ItemRow';
 import { Sheet } from '../shared/Sheet';
+import { HoursThatDay } from './HoursThatDay';
 import { idsOf } from './stop-edits';
 import { Tick } from './Tick';
 import { useFormatDistance } from './wording';
@@ -41,6 +44,8 @@ interface Props {
   near?: Card[];
   /** A trip's ideas, which are offered before even that. */
   ideas?: Card[];
+  /** The day that stops are picked for. */
+  date?: Day | null;
   onPick(itemIds: string[]): Promise<void> | void;
   onClose(): void;
 }
@@ -59,12 +64,14 @@ export function PlacePicker({
   room = 1,
   near = [],
   ideas = [],
+  date,
   onPick,
   onClose,
 }: Props): ReactElement {
   const t = useT();
   const act = useAct();
   const toast = useToast();
+  const navigation = useNavigator();
   const language = useLanguage();
   const formatDistance = useFormatDistance();
   const list = useRef<ListRef<Candidate>>(null);
@@ -83,7 +90,8 @@ export function PlacePicker({
   const cards = { ideas: pinnedIdeas, near: nearest, newest: newest.cards }[source]?.filter(
     ({ id }) => !taken.includes(id),
   );
-  const filtered = Boolean(filter.search ?? filter.genreId ?? filter.toVisit ?? filter.cityId);
+  const { search } = filter;
+  const filtered = Boolean(search ?? filter.genreId ?? filter.toVisit ?? filter.cityId);
   useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [filter, source]);
 
   /** A filter is of the whole library. */
@@ -110,10 +118,18 @@ export function PlacePicker({
     setBusy(false);
   }
 
+  /** A stop or a base needs a pin, so it is looked for at once, and is offered here on coming back. */
+  async function addNew(name: string): Promise<void> {
+    const saved = await act((api) => api.saveWithoutLink({ name, untitled: name }));
+    if (!saved.ok) return;
+    if (purpose === 'ideas') choose([...picked, saved.value.id]);
+    else navigation.navigate('FindPlace', { id: saved.value.id });
+  }
+
   function row({ item }: { item: Candidate }): ReactElement {
     const where = item.address ?? (areaText(item.area, language) || (item.pin ? '' : t('plans.noPin')));
     const detail = [item.distance && formatDistance(item.distance), where].filter(Boolean).join(' · ');
-    const words = { card: item, title: placeName(item), detail, below: <HoursBadge card={item} /> };
+    const words = { card: item, title: placeName(item), detail, below: <HoursThatDay card={item} date={date} /> };
     if (purpose === 'base') return <ItemRow {...words} onPress={() => void finish([item.id])} />;
     const checked = picked.includes(item.id);
     const toggle = (): void => choose(checked ? picked.filter((id) => id !== item.id) : [...picked, item.id]);
@@ -125,7 +141,11 @@ export function PlacePicker({
   }
 
   const empty = filtered ? (
-    <EmptyState icon={MapPin} title={t('plans.picker.noMatch')} text={t('plans.picker.noMatchText')} />
+    <EmptyState icon={MapPin} title={t('plans.picker.noMatch')} text={t('plans.picker.noMatchText')}>
+      {search && (
+        <Button icon={Plus} label={t('plans.picker.addNew', { name: search })} onPress={() => addNew(search)} />
+      )}
+    </EmptyState>
   ) : (
     <EmptyState icon={MapPin} title={t('plans.picker.none')} text={t(`plans.picker.${purpose}.none`)} />
   );
@@ -160,7 +180,7 @@ export function PlacePicker({
       unsaved={picked.length > 0}
       {...{ onClose, footer }}
     >
-      <Filters genreId={filter.genreId} onChange={refine} />
+      <Filters search={search} genreId={filter.genreId} onChange={refine} />
       <ChipStrip>
         {pinnedIdeas.length > 0 && <Chip icon={Lightbulb} label={t('trips.ideas')} {...sourceChip('ideas')} />}
         {anchors.length > 0 && <Chip icon={LocateFixed} label={t('plans.picker.near')} {...sourceChip('near')} />}

@@ -18,6 +18,8 @@ interface Props {
 }
 
 const NO_IDEAS: Card[] = [];
+/** Room for pins that are moved aside, and for the button that enlarges the map. */
+const PADDING = { top: 60, right: 88, bottom: 36, left: 60 };
 /** Until the map has said at what zoom it is. */
 const STREET_ZOOM = 15;
 /** Markers are laid out again for each of these steps in a zoom level. */
@@ -59,6 +61,7 @@ function Canvas({ routes, ideas = NO_IDEAS, onStopPress, onEnlarge, style }: Can
       {...{ markers, lines, style }}
       ref={map}
       fit={places}
+      padding={PADDING}
       interactive={!onEnlarge}
       onMarkerPress={press}
       onView={(view) => setZoom(Math.floor(view.zoom * STEPS_IN_A_ZOOM) / STEPS_IN_A_ZOOM)}

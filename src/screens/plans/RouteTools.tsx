@@ -1,3 +1,4 @@
+import AlarmClock from 'lucide-react-native/icons/alarm-clock';
 import Plus from 'lucide-react-native/icons/plus';
 import WandSparkles from 'lucide-react-native/icons/wand-sparkles';
 import { useState, type ReactElement } from 'react';
@@ -9,6 +10,7 @@ import { optimised } from '../../core/plans/schedule';
 import { useT } from '../../i18n';
 import { useFormatKm } from '../../i18n/distance';
 import { Button } from '../../ui/Button';
+import { Notice } from '../../ui/Notice';
 import { Inline } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { useToast } from '../../ui/Toast';
@@ -18,6 +20,9 @@ import { PlacePicker } from './PlacePicker';
 import type { Route } from './route-markers';
 import { idsOf, type StopEdits } from './stop-edits';
 import { UndoBar } from './UndoBar';
+
+/** A stop that a fixed time pushes this late is probably in the wrong place. */
+const NIGHT = 20 * 60;
 
 const styles = StyleSheet.create({ grow: { flexGrow: 1 } });
 
@@ -39,6 +44,13 @@ export function RouteTools({ day, timeline, edits, ideas }: Props): ReactElement
   const { stops, start, end } = day;
   const tooFew = ideas ? stops.length === 0 : stops.length < FEWEST_STOPS;
   const hasClash = timeline.stops.some(({ clash }) => clash);
+
+  const firstFixed = timeline.calls.findIndex(({ time }) => time !== null);
+  const runsLate = timeline.stops.some(
+    ({ clash, startsAt }, i) =>
+      clash === 'late' ||
+      (firstFixed >= 0 && i > firstFixed && !stops[i]?.time && !stops[i]?.visited && startsAt >= NIGHT),
+  );
 
   async function optimise(): Promise<void> {
     const better = optimised(timeline.frame, timeline.calls);
@@ -62,6 +74,7 @@ export function RouteTools({ day, timeline, edits, ideas }: Props): ReactElement
           {t(ideas ? 'trips.freeDay' : stops.length === 0 ? 'plans.needsTwo' : 'plans.needsAnother')}
         </Text>
       )}
+      {runsLate && <Notice icon={AlarmClock} kind="accent" text={t('plans.runsLate')} />}
       <Inline wrap>
         <Button
           icon={Plus}
@@ -71,7 +84,7 @@ export function RouteTools({ day, timeline, edits, ideas }: Props): ReactElement
           }
           style={styles.grow}
         />
-        {stops.length > (start || end || hasClash ? 1 : 2) && (
+        {stops.length > (start || end || hasClash || runsLate ? 1 : 2) && (
           <Button icon={WandSparkles} label={t('plans.optimise')} onPress={optimise} style={styles.grow} />
         )}
       </Inline>
@@ -83,6 +96,7 @@ export function RouteTools({ day, timeline, edits, ideas }: Props): ReactElement
           room={MOST_STOPS - stops.length}
           near={start ? [start, ...stops] : stops}
           ideas={ideas}
+          date={day.date}
           onPick={async (ids) => setPicking(!(await edits.add(ids)))}
           onClose={() => setPicking(false)}
         />

@@ -13,6 +13,7 @@ import { Field } from '../../ui/Field';
 import { Section } from '../../ui/Group';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
+import { useLeaveGuard } from '../shared/leave-guard';
 import { Sheet } from '../shared/Sheet';
 import { useFormatDuration } from './wording';
 
@@ -38,6 +39,8 @@ export function StopDetailsSheet({ stop, onSave, onClose }: Props): ReactElement
   const time = minutes === null ? null : timeOf(minutes);
   const badTime = typed.trim() !== '' && time === null;
   const tooLong = !fits(note.trim(), LIMITS.note);
+  const unsaved = typed !== stored.time || stayMinutes !== stored.stayMinutes || note !== stored.note;
+  useLeaveGuard(unsaved);
 
   async function save(): Promise<void> {
     setAskedToSave(true);
@@ -47,7 +50,7 @@ export function StopDetailsSheet({ stop, onSave, onClose }: Props): ReactElement
   return (
     <Sheet
       title={placeName(stop)}
-      unsaved={typed !== stored.time || stayMinutes !== stored.stayMinutes || note !== stored.note}
+      unsaved={unsaved}
       onClose={onClose}
       footer={<Button kind="primary" label={t('common.save')} onPress={save} />}
     >

@@ -5,7 +5,6 @@ import type { AnimatedRef } from 'react-native-reanimated';
 import Sortable from 'react-native-sortables';
 import type { ShownStop } from '../../core/plans/calls';
 import { useT } from '../../i18n';
-import { useFormatTime } from '../../i18n/times';
 import { haptic } from '../../ui/device/haptics';
 import { BaseRow, Leg } from './Between';
 import type { DayTimeline } from './day-timeline';
@@ -15,6 +14,7 @@ import { idsOf, type StopEdits } from './stop-edits';
 import { StopRow } from './StopRow';
 import { StopTimes } from './StopTimes';
 import { SwipeToRemove } from './SwipeToRemove';
+import { useFormatDayTime } from './wording';
 
 interface Props {
   day: Route;
@@ -49,7 +49,7 @@ function useOpeningScroll(scroll: Props['scroll'], row: number, rows: number): (
 /** The stops, with the way on from each. Drag one by its handle to move it; swipe it away to remove it. */
 export function StopList({ day, timeline, timed, edits, underWay, scroll, onOpen, onTick }: Props): ReactElement {
   const t = useT();
-  const formatTime = useFormatTime();
+  const formatTime = useFormatDayTime();
   // The list keeps a dropped stop where it fell, so it starts afresh if that order could not be saved.
   const [refusals, setRefusals] = useState(0);
   const swiping = useRef(false);

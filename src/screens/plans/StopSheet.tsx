@@ -8,7 +8,7 @@ import Trash from 'lucide-react-native/icons/trash';
 import { useState, type ReactElement } from 'react';
 import { withInserted } from '../../core/lists';
 import type { Day } from '../../core/model';
-import { openOn, type ShownStop } from '../../core/plans/calls';
+import type { ShownStop } from '../../core/plans/calls';
 import { placeName } from '../../core/plans/place';
 import { useT } from '../../i18n';
 import { useRead } from '../../queries/read';
@@ -17,10 +17,10 @@ import { Chip, ChipWrap } from '../../ui/Chip';
 import { Group, Row, Section } from '../../ui/Group';
 import { Inline } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
-import { useSpansText } from '../hours/wording';
 import { useNavigator } from '../routes';
 import { Sheet } from '../shared/Sheet';
 import { ColourDot } from './ColourDot';
+import { HoursThatDay } from './HoursThatDay';
 import { idsOf, type StopEdits } from './stop-edits';
 import { StopDetailsSheet } from './StopDetailsSheet';
 import { useStopDetailsText } from './wording';
@@ -34,6 +34,9 @@ interface Props {
   edits: StopEdits | undefined;
   onClose(): void;
 }
+
+/** More days than this would push a stop's own buttons off the screen, so they go last. */
+const MOST_TARGETS_FIRST = 8;
 
 function OrderButtons({ stop, stops, edits }: { stop: ShownStop; stops: ShownStop[]; edits: StopEdits }): ReactElement {
   const t = useT();
@@ -63,8 +66,6 @@ export function StopSheet({ stop, stops, date, edits, onClose }: Props): ReactEl
   const detailsText = useStopDetailsText();
   const [editing, setEditing] = useState(false);
   const itemNote = useRead('readItemDetail', stop.id)?.note;
-  const spansText = useSpansText();
-  const [spans] = date ? openOn(stop, [date]) : [];
   const { move, setDetails } = edits ?? {};
   const position = stops && t('plans.position', { number: stops.indexOf(stop) + 1, total: stops.length });
   const facts = [position, stop.address].filter(Boolean).join(' · ');
@@ -76,6 +77,23 @@ export function StopSheet({ stop, stops, date, edits, onClose }: Props): ReactEl
     navigation.navigate(screen, { id: stop.id });
   }
 
+  const moveChips = move && move.targets.length > 0 && (stop.pin ?? stops) && (
+    <Section title={t('trips.moveTo')}>
+      <ChipWrap>
+        {move.targets.map((target) => (
+          <Chip
+            key={target.id}
+            leading={<ColourDot colour={target.colour} />}
+            label={target.label}
+            fullLabel={`${t('trips.moveTo')}: ${target.label}`}
+            onPress={() => thenClose(move.to(stop, target))}
+          />
+        ))}
+      </ChipWrap>
+    </Section>
+  );
+  const isLong = move !== undefined && move.targets.length > MOST_TARGETS_FIRST;
+
   if (editing && setDetails)
     return <StopDetailsSheet stop={stop} onSave={(details) => setDetails(stop, details)} onClose={onClose} />;
   return (
@@ -85,24 +103,10 @@ export function StopSheet({ stop, stops, date, edits, onClose }: Props): ReactEl
           {facts}
         </Text>
       ) : null}
-      {spans && <Text tone="muted">{t('plans.hoursThatDay', { hours: spansText(spans) })}</Text>}
+      <HoursThatDay card={stop} date={date} />
       {stop.note ? <Text selectable>{stop.note}</Text> : null}
       {itemNote ? <Text selectable>{itemNote}</Text> : null}
-      {move && move.targets.length > 0 && (stop.pin ?? stops) && (
-        <Section title={t('trips.moveTo')}>
-          <ChipWrap>
-            {move.targets.map((target) => (
-              <Chip
-                key={target.id}
-                leading={<ColourDot colour={target.colour} />}
-                label={target.label}
-                fullLabel={`${t('trips.moveTo')}: ${target.label}`}
-                onPress={() => thenClose(move.to(stop, target))}
-              />
-            ))}
-          </ChipWrap>
-        </Section>
-      )}
+      {!isLong && moveChips}
       {edits && stops && <OrderButtons {...{ stop, stops, edits }} />}
       <Group>
         {!stop.pin && (
@@ -126,6 +130,7 @@ export function StopSheet({ stop, stops, date, edits, onClose }: Props): ReactEl
           />
         )}
       </Group>
+      {isLong && moveChips}
     </Sheet>
   );
 }

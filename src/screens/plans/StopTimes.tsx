@@ -3,11 +3,11 @@ import TriangleAlert from 'lucide-react-native/icons/triangle-alert';
 import type { ReactElement } from 'react';
 import { StyleSheet } from 'react-native';
 import { useT } from '../../i18n';
-import { useFormatTime } from '../../i18n/times';
 import { Icon, type IconShape } from '../../ui/Icon';
 import { Inline } from '../../ui/Stack';
 import { Text, type Tone } from '../../ui/Text';
 import type { DayTimeline } from './day-timeline';
+import { useFormatDayTime } from './wording';
 
 const styles = StyleSheet.create({ words: { flexShrink: 1 } });
 
@@ -25,7 +25,7 @@ function Line({ icon, tone, text }: { icon?: IconShape; tone: Tone; text: string
 /** When a stop starts and ends, and what is wrong with that, if anything. */
 export function StopTimes({ timeline, index }: { timeline: DayTimeline; index: number }): ReactElement | null {
   const t = useT();
-  const formatTime = useFormatTime();
+  const formatTime = useFormatDayTime();
   const [call, stop] = [timeline.calls[index], timeline.stops[index]];
   if (!call || !stop) return null;
   const { clash, arrivesAt, startsAt, endsAt } = stop;

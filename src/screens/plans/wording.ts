@@ -1,5 +1,5 @@
 import type { PlanDetail } from '../../core/plans/trip-view';
-import { minutesOf, type ShownStop } from '../../core/plans/calls';
+import { DAY_MINUTES, minutesOf, type ShownStop } from '../../core/plans/calls';
 import { mapLinkOf, placeName } from '../../core/plans/place';
 import { LEAST_KM, legsOf, totalOf, type Distance } from '../../core/plans/route';
 import { useT } from '../../i18n';
@@ -23,6 +23,13 @@ export function useFormatDuration(): (minutes: number) => string {
     const [hours, minutes] = [Math.floor(Math.round(total) / 60), Math.round(total) % 60];
     return t(`plans.duration.${hours === 0 ? 'minutes' : minutes === 0 ? 'hours' : 'both'}`, { hours, minutes });
   };
+}
+
+/** A time on a day's timeline, which says so if it is past midnight. */
+export function useFormatDayTime(): (minutes: number) => string {
+  const t = useT();
+  const formatTime = useFormatTime();
+  return (minutes) => (minutes < DAY_MINUTES ? formatTime(minutes) : t('plans.nextDay', { time: formatTime(minutes) }));
 }
 
 /** "3 stops · 4.2 km" */

@@ -8,6 +8,8 @@ import { GenreChips } from './genres';
 import { SearchField } from './SearchField';
 
 interface Props {
+  /** What the field starts with, as when its sheet comes back. */
+  search: string | undefined;
   genreId: string | undefined;
   onChange: Dispatch<SetStateAction<ItemFilter>>;
 }
@@ -16,9 +18,9 @@ const styles = StyleSheet.create({
   search: { maxWidth: COLUMN, paddingHorizontal: space.lg, paddingBottom: space.xs },
 });
 
-function Search({ onChange }: Pick<Props, 'onChange'>): ReactElement {
+function Search({ search = '', onChange }: Omit<Props, 'genreId'>): ReactElement {
   const t = useT();
-  const [text, setText] = useState('');
+  const [text, setText] = useState(search);
 
   function type(typed: string): void {
     setText(typed);
@@ -33,12 +35,12 @@ function Search({ onChange }: Pick<Props, 'onChange'>): ReactElement {
 }
 
 /** The search field and the genre chips, which stay above a list of items. */
-export const Filters = memo(function Filters({ genreId, onChange }: Props): ReactElement {
+export const Filters = memo(function Filters({ search, genreId, onChange }: Props): ReactElement {
   const t = useT();
   const choose = (id: string | null): void => onChange((filter) => ({ ...filter, genreId: id ?? undefined }));
   return (
     <>
-      <Search onChange={onChange} />
+      <Search search={search} onChange={onChange} />
       <ChipStrip>
         <Chip label={t('common.all')} selected={!genreId} onPress={() => choose(null)} />
         <GenreChips value={genreId ?? null} onChange={choose} />

@@ -4,14 +4,14 @@ import type { TripDetail } from '../../core/plans/trip-view';
 import { useT } from '../../i18n';
 import { Button } from '../../ui/Button';
 import { Text } from '../../ui/Text';
-import { useToast } from '../../ui/Toast';
 import { useBusyAct } from '../shared/act';
 import { Sheet } from '../shared/Sheet';
+import { useUndoToast } from '../shared/undo';
 import { DatesPicker } from './DatesPicker';
 
 export function DatesSheet({ trip, onClose }: { trip: TripDetail; onClose(): void }): ReactElement {
   const t = useT();
-  const toast = useToast();
+  const undoToast = useUndoToast();
   const [act, busy] = useBusyAct();
   const [dates, setDates] = useState<TripDates>({ firstDay: trip.firstDay, lastDay: trip.lastDay });
 
@@ -19,11 +19,12 @@ export function DatesSheet({ trip, onClose }: { trip: TripDetail; onClose(): voi
     const outcome = await act((api) => api.setTripDates(trip.id, dates));
     if (!outcome.ok) return;
     onClose();
-    if (outcome.value > 0) toast({ text: t('trips.becameIdeas', { count: outcome.value }) });
+    const { freedCount: count, undo } = outcome.value;
+    if (trip.firstDay) undoToast(count > 0 ? t('trips.becameIdeas', { count }) : t('trips.redated'), undo);
   }
 
   const footer = (
-    <Button kind="primary" label={t('common.save')} disabled={!dates.firstDay} busy={busy} onPress={save} />
+    <Button kind="primary" label={t('common.save')} disabled={!dates.lastDay} busy={busy} onPress={save} />
   );
   return (
     <Sheet title={t('trips.dates')} onClose={onClose} footer={footer}>

@@ -4,7 +4,6 @@ import { StyleSheet } from 'react-native';
 import { placeName } from '../../core/plans/place';
 import { useT } from '../../i18n';
 import { useFormatDate } from '../../i18n/dates';
-import { useFormatTime } from '../../i18n/times';
 import { Icon } from '../../ui/Icon';
 import { Inline, Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
@@ -12,7 +11,7 @@ import { radius, space } from '../../ui/theme';
 import { Touchable } from '../../ui/Touchable';
 import { dayTimelineOf } from '../plans/day-timeline';
 import { useTravel } from '../plans/directions';
-import { useRouteSummary } from '../plans/wording';
+import { useFormatDayTime, useRouteSummary } from '../plans/wording';
 import { CardPhoto } from '../shared/CardPhoto';
 import type { DayRoute } from './day-routes';
 
@@ -26,7 +25,7 @@ const styles = StyleSheet.create({
 export function DayRow({ day, onPress }: { day: DayRoute; onPress(): void }): ReactElement {
   const t = useT();
   const formatDate = useFormatDate();
-  const formatTime = useFormatTime();
+  const formatTime = useFormatDayTime();
   const summaryOf = useRouteSummary();
   const { mode } = useTravel();
   const timeline = useMemo(() => dayTimelineOf(day, mode), [day, mode]);

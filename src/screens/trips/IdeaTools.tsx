@@ -29,10 +29,10 @@ export function IdeaTools({ trip, planned, onPlanned, onChooseDates }: Props): R
   const [plan, busy] = useBusyAct();
   const [picking, setPicking] = useState(false);
   const inTrip = itemIdsOfTrip(trip);
+  const isDated = trip.days.length > 0;
   const ideaCount = trip.ideas.stops.length;
 
   async function planDays(): Promise<void> {
-    if (trip.days.length === 0) return onChooseDates();
     const outcome = await plan((api) => api.planDays(trip.id));
     if (!outcome.ok) return;
     // A second press that places nothing must not take the first one's Undo away.
@@ -56,7 +56,7 @@ export function IdeaTools({ trip, planned, onPlanned, onChooseDates }: Props): R
       <Inline wrap>
         <Button
           kind={inTrip.length === 0 ? 'primary' : 'secondary'}
-          icon={Plus}
+          icon={ideaCount === 0 ? Plus : undefined}
           label={t('plans.picker.ideas.title')}
           onPress={() => setPicking(true)}
           style={styles.grow}
@@ -64,10 +64,10 @@ export function IdeaTools({ trip, planned, onPlanned, onChooseDates }: Props): R
         {ideaCount > 0 && (
           <Button
             kind="primary"
-            icon={WandSparkles}
-            label={t('trips.planDays')}
+            icon={isDated ? WandSparkles : undefined}
+            label={t(isDated ? 'trips.planDays' : 'trips.chooseDates')}
             busy={busy}
-            onPress={planDays}
+            onPress={isDated ? planDays : onChooseDates}
             style={styles.grow}
           />
         )}

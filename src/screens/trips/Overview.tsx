@@ -33,6 +33,9 @@ interface Props {
   onChooseDates(): void;
 }
 
+/** A longer trip lists only the days that have stops, so that its ideas stay within reach. */
+const LONGEST_LISTED_WHOLE = 7;
+
 const styles = StyleSheet.create({
   panes: { flex: 1, flexDirection: 'row' },
   list: { ...column, flex: 1, height: '100%' },
@@ -53,6 +56,10 @@ export function Overview({ trip, days, unlocked, left, onShow, onChooseDates }: 
   const [openId, setOpenId] = useState<string | null>(null);
   const ideas = trip.ideas.stops;
   const open = ideas.find(({ id }) => id === openId);
+  const plannedDays = days.filter(({ stops }) => stops.length > 0);
+  const placed = new Set(
+    [...trip.bases.map(({ card }) => card), ...days.flatMap(({ stops }) => stops)].map(({ id }) => id),
+  );
   const hasPins = [trip.ideas, ...days].some(({ stops }) => stops.some(({ pin }) => pin));
 
   function pressMarker(itemId: string, dayId: string | null): void {
@@ -64,7 +71,12 @@ export function Overview({ trip, days, unlocked, left, onShow, onChooseDates }: 
   function ideaRow({ item: idea }: { item: PlanStop }): ReactElement {
     const stillLeft = left[idea.id] === 'noPin' ? undefined : left[idea.id];
     const reason = idea.pin ? stillLeft : 'noPin';
-    const facts = [idea.visited && t('trips.been'), detailsText(idea), areaText(idea.area, language), idea.note];
+    const facts = [
+      idea.visited ? t('trips.been') : placed.has(idea.id) && t('trips.alreadyPlaced'),
+      detailsText(idea),
+      areaText(idea.area, language),
+      idea.note,
+    ];
     return (
       <ItemRow
         testID="idea"
@@ -95,9 +107,9 @@ export function Overview({ trip, days, unlocked, left, onShow, onChooseDates }: 
             <StayRow key={one.nights[0]} stay={one} onPress={unlocked ? () => setStay(one) : undefined} />
           ))}
       </Group>
-      {days.some(({ stops }) => stops.length > 0) && (
+      {plannedDays.length > 0 && (
         <Group>
-          {days.map((day) => (
+          {(days.length > LONGEST_LISTED_WHOLE ? plannedDays : days).map((day) => (
             <DayRow key={day.id} day={day} onPress={() => onShow(day.date)} />
           ))}
         </Group>

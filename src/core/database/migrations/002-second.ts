@@ -240,7 +240,7 @@ const plans = [
     tickedAt integer,
     time text,
     stayMinutes integer,
-    updatedAt integer not null,
+    editedAt text not null,
     note text not null,
     primary key (planId, itemId),
     unique (planId, position)

@@ -122,7 +122,7 @@ const StopRecord = v.object({
   time: v.nullable(v.pipe(v.string(), v.isoTime())),
   stayMinutes: v.nullable(is.Count),
   note: v.string(),
-  updatedAt: is.Instant,
+  editedAt: v.object({ day: is.Instant, time: is.Instant, stay: is.Instant, tick: is.Instant }),
 });
 
 const PlanRecord = v.object({

@@ -11,7 +11,7 @@ export type Extra = (typeof EXTRAS)[number];
 /** Of one item's links, former ids, tags, visits and photos, each. */
 export const MOST_PER_ITEM = 200;
 
-type PrivateStop = Pick<Stop, 'note' | 'visited' | 'tickedAt'>;
+type PrivateStop = Pick<Stop, 'note' | 'visited' | 'tickedAt' | 'editedAt'>;
 
 const PUBLIC_FIELDS: StampedField[] = ['title', 'shopName', 'address', 'hours', 'pin', 'genreId'];
 
@@ -66,4 +66,5 @@ export const sharedStop = <S extends PrivateStop>(stop: S, extras: readonly Extr
   note: extras.includes('notes') ? stop.note : '',
   visited: extras.includes('visits') && stop.visited,
   tickedAt: undefined,
+  editedAt: extras.includes('visits') ? stop.editedAt : { ...stop.editedAt, tick: 0 },
 });

@@ -3,10 +3,11 @@ import isEqual from 'fast-deep-equal';
 import type { Db } from '../../database/schema';
 import { byId } from '../../lists';
 import { readWithTrips, writeDifferences } from '../../plans/itineraries';
-import { mergeItineraries, takeBackItineraries, withCurrentIds } from '../../plans/merge-stored';
+import { mergeItineraries, withCurrentIds } from '../../plans/merge-stored';
+import { takeBackItineraries } from '../../plans/take-back';
 import type { Itineraries } from '../../plans/plan';
 
-/** A copy that leaves visits out has every stop unticked, which says nothing of where this user has been. */
+/** The sender's unticking says nothing of where this user has been. */
 function withOwnTicks(theirs: Itineraries, own: Itineraries): Itineraries {
   const ticked = byId(own.plans.flatMap(({ stops }) => stops.filter(({ visited }) => visited)));
   const plans = theirs.plans.map((plan) => ({
