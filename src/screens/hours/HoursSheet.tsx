@@ -10,6 +10,7 @@ import { Section } from '../../ui/Group';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { useBusyAct } from '../shared/act';
+import { useLeaveGuard } from '../shared/leave-guard';
 import { Sheet } from '../shared/Sheet';
 import { useUndoToast } from '../shared/undo';
 import { Advice } from './Advice';
@@ -42,6 +43,7 @@ export function HoursSheet({ item, onClose }: { item: Pick<Item, 'id' | 'hours'>
   const [text, setText] = useState(item.hours ?? '');
   const [problem, setProblem] = useState<string | null>(null);
   const changed = text.trim() !== (item.hours ?? '');
+  useLeaveGuard(changed);
   const tooLong = !fits(text.trim(), LIMITS.hours);
 
   async function save(hours: string): Promise<void> {
