@@ -9,6 +9,7 @@ import { useStateWords } from './wording';
 
 interface Props {
   card: Pick<Card, 'hours' | 'pin'>;
+  /** On two lines, as a section's heading. */
   large?: boolean;
 }
 
@@ -18,13 +19,12 @@ function State({ card, large }: Props): ReactElement {
   const { clock } = useApp();
   const hours = readHours(card.hours);
   const { name, tone, change } = useStateWords(hours, openState(hours, zoneOf(card.pin, clock.zone()), useMinute()));
-  const variant = large ? 'body' : 'caption';
   return (
-    <Text testID="open-state" variant={variant} tone="muted">
-      <Text variant={variant} tone={tone} style={styles.name}>
+    <Text testID="open-state" variant={large ? 'body' : 'caption'} tone="muted">
+      <Text variant={large ? 'strong' : 'caption'} tone={tone} style={styles.name}>
         {name}
       </Text>
-      {change && ` · ${change}`}
+      {change && `${large ? '\n' : ' · '}${change}`}
     </Text>
   );
 }

@@ -21,7 +21,7 @@ import { HoursSheet } from './HoursSheet';
 import { Timetable } from './Timetable';
 
 const styles = StyleSheet.create({
-  state: { paddingLeft: space.lg, paddingRight: space.xs, paddingVertical: space.xs },
+  state: { paddingLeft: space.lg, paddingRight: space.xs, paddingVertical: space.sm },
   part: { paddingHorizontal: space.lg, paddingVertical: space.md },
 });
 

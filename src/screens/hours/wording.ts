@@ -30,7 +30,7 @@ export function useSpansText(): (spans: readonly Span[] | null, separator?: stri
 
 const TONES = { open: 'success', closesSoon: 'accent', closed: 'muted', unknown: 'muted' } as const;
 
-export interface StateWords {
+interface StateWords {
   name: string;
   tone: Tone;
   /** When that changes. Empty if it is not known. */
