@@ -34,10 +34,10 @@ it.each([FROM_HOTEL, NO_BASE])('makes a few outings of a few ideas, and leaves t
 });
 
 it("with no bases, runs a city's days together and leaves a stray place out", () => {
-  const ideas = [...several('t', 0, 10), ...several('k', 300, 10), idea('abroad', 3000)];
+  const ideas = [...several('t', 0, 10), ...several('k', 300, 10), idea('island', 1000)];
   const spread = spreadIdeas(emptyDays(4, NO_BASE), ideas);
   expect(spread.days.map(namesOf).join(' ')).toMatch(/^(t ){10}[k ]+$|^(k ){10}[t ]+$/);
-  expect(reasonsOf(spread)).toEqual(['abroad tooFar']);
+  expect(reasonsOf(spread)).toEqual(['island tooFar']);
   const tour = spreadIdeas(emptyDays(3, NO_BASE), [idea('a', 0), idea('c', 700), idea('b', 350)]);
   expect(tour.days.map(namesOf).join()).toMatch(/a,b,c|c,b,a/);
 });

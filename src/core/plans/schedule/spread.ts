@@ -22,8 +22,8 @@ export interface Spread<C, I> {
 
 /** The most travel that one idea may add to a day: two and a half hours each way. */
 const LONGEST_DETOUR_MINUTES = 5 * 60;
-/** With no base there is no way back, so the trip may move on from one city to the next. */
-const LONGEST_MOVE_MINUTES = 7 * 60;
+/** With no base there is no way back, so the trip may move on from one city to the next, short of a flight. */
+const LONGEST_MOVE_KM = 500;
 
 /** No idea may make a stop that the user has placed any worse off than it is. */
 function tripDayOf(atlas: Atlas, frame: DayFrame, calls: readonly Call[]): TripDay {
@@ -40,15 +40,14 @@ function tripDayOf(atlas: Atlas, frame: DayFrame, calls: readonly Call[]): TripD
 }
 
 /** By the way from the day's bases or, with none, from the nearest other place of the trip. */
-function isWithinReach({ minutes, start, end }: Day, place: number): boolean {
-  const from = minutes[place]!;
+function isWithinReach({ km, minutes, start, end }: Day, place: number): boolean {
   if (start !== NOWHERE || end !== NOWHERE) {
     const [first, last] = [start || end, end || start];
-    return from[first]! + from[last]! - minutes[first]![last]! <= LONGEST_DETOUR_MINUTES;
+    return minutes[first]![place]! + minutes[place]![last]! - minutes[first]![last]! <= LONGEST_DETOUR_MINUTES;
   }
-  const isNear = (way: number, to: number): boolean => to !== NOWHERE && to !== place && way <= LONGEST_MOVE_MINUTES;
+  const others = km[place]!.filter((_, to) => to !== NOWHERE && to !== place);
   // Of two places alone, neither is the stray one.
-  return from.length <= 3 || from.some(isNear);
+  return others.length < 2 || others.some((way) => way <= LONGEST_MOVE_KM);
 }
 
 const hasTimeFor = ({ open, time, stayMinutes }: Call): boolean =>
