@@ -11,8 +11,10 @@ import { useT } from '../../i18n';
 import { useFormatDate } from '../../i18n/dates';
 import { VisibleContext } from '../../queries/read';
 import { Chip } from '../../ui/Chip';
+import { MODAL_ANIMATION } from '../../ui/device/modal';
 import { IconButton } from '../../ui/IconButton';
 import { loadedOnUse } from '../../ui/loaded-on-use';
+import { useSheetTurn } from '../../ui/sheet-host';
 import { Inline, Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { SchemeContext, space } from '../../ui/theme';
@@ -43,7 +45,7 @@ export function PhotoViewer({ item, name, onShow }: Props): ReactElement | null 
   const undoToast = useUndoToast();
   const formatDate = useFormatDate();
   const { top, bottom, left, right } = useSafeAreaInsets();
-  const visible = useContext(VisibleContext);
+  const visible = useSheetTurn(useContext(VisibleContext) && item.photos.some((photo) => photo.name === name));
 
   // In the order of Detail's timeline, after those of the item itself.
   const visitIds = [null, ...item.visits.map(({ id }) => id).reverse()];
@@ -68,7 +70,7 @@ export function PhotoViewer({ item, name, onShow }: Props): ReactElement | null 
     <Modal
       statusBarTranslucent
       navigationBarTranslucent
-      animationType="fade"
+      animationType={MODAL_ANIMATION}
       aria-label={position}
       supportedOrientations={['portrait', 'landscape']}
       onRequestClose={close}
