@@ -76,7 +76,7 @@ nav .fact{display:-webkit-box;overflow:hidden;-webkit-box-orient:vertical;-webki
 .note small{display:block;color:var(--muted)}
 .photos{clear:both;display:grid;grid-template-columns:repeat(auto-fill,minmax(7rem,1fr));gap:.25rem;padding-top:.5rem}
 .photos img{width:100%;aspect-ratio:1;border-radius:.5rem}
-.links{display:flex;flex-wrap:wrap;width:max-content;max-width:100%;margin:-.25rem 0 -.5rem -.5rem;font-size:.875rem;font-weight:600}
+.links{display:flex;flex-wrap:wrap;width:max-content;max-width:100%;position:relative;left:-.5rem;margin:-.25rem 0 -.5rem;font-size:.875rem;font-weight:600}
 .links a{padding:.75rem .5rem;text-decoration:none}
 .places{display:grid;grid-template-columns:repeat(auto-fill,minmax(min(100%,24rem),1fr));gap:.75rem;margin-top:.75rem}
 .places li{padding:.875rem 1rem .625rem;border:1px solid var(--hairline);border-radius:1rem;background:var(--surface)}
