@@ -43,6 +43,7 @@ export function useOpenRequests(openAdd: () => void): void {
       await shares.remove(request.id);
       navigation.navigate('Tabs', { screen: 'Home' }, { pop: true });
       openAdd();
+      onDone();
     }),
   );
 
