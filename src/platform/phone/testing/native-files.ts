@@ -1,5 +1,5 @@
 import { existsSync, statSync } from 'node:fs';
-import { mkdir, readdir, readFile, rename, rm, writeFile } from 'node:fs/promises';
+import { appendFile, mkdir, readdir, readFile, rename, rm, writeFile } from 'node:fs/promises';
 import { device, folders } from './device';
 
 function refuseExisting(path: string) {
@@ -35,6 +35,7 @@ export const nativeFiles = {
     (await readFile(path)).toString('base64', position, position + length),
   readFileAssets: (name: string) => readFile(`${folders.bundle}/${name}`, 'base64'),
   writeFile: (path: string, base64: string) => writeFile(path, base64, 'base64'),
+  appendFile: (path: string, base64: string) => appendFile(path, base64, 'base64'),
   stat: async (path: string) => ({ size: statSync(path).size }),
   async moveFile(from: string, into: string) {
     refuseExisting(into);

@@ -1,0 +1,77 @@
+import { afterEach, expect, jest, test } from '@jest/globals';
+import { fireEvent, screen, waitFor } from '@testing-library/react-native';
+import { readdirSync, readFileSync } from 'node:fs';
+import { fileURLToPath } from 'node:url';
+import { NativeModules } from 'react-native';
+import { folders, leaveShare, resetDevice } from '../platform/phone/testing/device';
+import { jpegOf } from '../platform/testing/jpeg';
+import { goTo, launch, launchPastWelcome, press, shareFromAnotherApp } from './testing/phone-app';
+
+afterEach(() => void jest.restoreAllMocks());
+
+const { RNDocumentPicker: picker, RNShare: share } = NativeModules;
+
+const LINK = 'https://maps.apple.com/?ll=35.6,139.7&q=喫茶ほし';
+
+const noShareWaits = () => waitFor(() => expect(readdirSync(folders.shares)).toEqual([]));
+
+async function changePhones() {
+  await screen.unmount();
+  resetDevice();
+}
+
+test('a backup that starts the app on a new phone waits for the welcome, and is restored with its photo', async () => {
+  const errors = jest.spyOn(console, 'error');
+  await launchPastWelcome();
+  await shareFromAnotherApp(LINK, { attachments: [{ name: '', content: jpegOf(1200, 900), isPicture: true }] });
+  await press('Done');
+  let content = new Uint8Array();
+  picker.writeDocuments = async ({ sourceUris: [uri] }: { sourceUris: string[] }) => {
+    content = readFileSync(fileURLToPath(uri));
+    return [{ uri, name: 'saved', error: null }];
+  };
+  await goTo('Backup');
+  await press('Back up now');
+  await screen.findByText(/^Last backup/);
+
+  await changePhones();
+  leaveShare('', { attachments: [{ name: 'Saved Places.zip', content }] });
+  await launch();
+  await press('Start');
+  await press('Restore');
+  await screen.findByText('Restored');
+  await noShareWaits();
+  expect(readdirSync(`${folders.documents}/pictures`)).toHaveLength(1);
+  await goTo('Home');
+  await screen.findByText('喫茶ほし');
+  expect(errors.mock.calls).toEqual([]);
+});
+
+test('a shared trip that a friend opens from a chat becomes their trip', async () => {
+  const errors = jest.spyOn(console, 'error');
+  await launchPastWelcome();
+  await shareFromAnotherApp(LINK);
+  await press('Add to a trip');
+  await press('New trip');
+  await fireEvent.changeText(await screen.findByLabelText('Trip name'), 'Tokyo');
+  await press('Create trip');
+  await screen.findByText('Added 1 idea to Tokyo');
+  await press('Done');
+  await goTo('Plans');
+  await press(/Tokyo.*1 place/);
+  await press('Share trip');
+  await press('Share');
+  await screen.findByText('The file is ready.');
+  const { url, urls = [url] } = share.open.mock.lastCall[0];
+  const content = readFileSync(fileURLToPath(urls[0]));
+
+  await changePhones();
+  await launchPastWelcome();
+  await shareFromAnotherApp('', { attachments: [{ name: 'Tokyo.html', content }] });
+  await press('Add this trip');
+  await screen.findByText('“Tokyo” is now in your plans');
+  await noShareWaits();
+  await press('Open the trip');
+  await screen.findByRole('button', { name: /^喫茶ほし/ });
+  expect(errors.mock.calls).toEqual([]);
+});
