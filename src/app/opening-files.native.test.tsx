@@ -15,6 +15,11 @@ const LINK = 'https://maps.apple.com/?ll=35.6,139.7&q=喫茶ほし';
 
 const noShareWaits = () => waitFor(() => expect(readdirSync(folders.shares)).toEqual([]));
 
+async function saveSheet() {
+  await press('Save');
+  await waitFor(() => expect(screen.queryByTestId('sheet-grip')).toBeNull());
+}
+
 async function changePhones() {
   await screen.unmount();
   resetDevice();
@@ -24,6 +29,7 @@ test('a backup that starts the app on a new phone waits for the welcome, and is 
   const errors = jest.spyOn(console, 'error');
   await launchPastWelcome();
   await shareFromAnotherApp(LINK, { attachments: [{ name: '', content: jpegOf(1200, 900), isPicture: true }] });
+  await screen.findByText('Saved 1');
   await press('Done');
   let content = new Uint8Array();
   picker.writeDocuments = async ({ sourceUris: [uri] }: { sourceUris: string[] }) => {
@@ -47,18 +53,25 @@ test('a backup that starts the app on a new phone waits for the welcome, and is 
   expect(errors.mock.calls).toEqual([]);
 });
 
-test('a shared trip that a friend opens from a chat becomes their trip', async () => {
+test('a trip is renamed, dated and shared, and becomes the trip of a friend who opens it from a chat', async () => {
   const errors = jest.spyOn(console, 'error');
   await launchPastWelcome();
-  await shareFromAnotherApp(LINK);
+  await shareFromAnotherApp(`${LINK}\nhttps://maps.apple.com/?ll=35.7,139.7&q=Temple`);
   await press('Add to a trip');
   await press('New trip');
   await fireEvent.changeText(await screen.findByLabelText('Trip name'), 'Tokyo');
   await press('Create trip');
-  await screen.findByText('Added 1 idea to Tokyo');
+  await screen.findByText('Added 2 ideas to Tokyo');
   await press('Done');
   await goTo('Plans');
-  await press(/Tokyo.*1 place/);
+  await press(/Tokyo.*2 places/);
+  await press('Trip options');
+  await press('Rename');
+  await fireEvent.changeText(await screen.findByLabelText('Trip name'), 'Tokyo day');
+  await saveSheet();
+  await press(/^Choose the dates/);
+  await press(/, Today$/);
+  await saveSheet();
   await press('Share trip');
   await press('Share');
   await screen.findByText('The file is ready.');
@@ -69,7 +82,7 @@ test('a shared trip that a friend opens from a chat becomes their trip', async (
   await launchPastWelcome();
   await shareFromAnotherApp('', { attachments: [{ name: 'Tokyo.html', content }] });
   await press('Add this trip');
-  await screen.findByText('“Tokyo” is now in your plans');
+  await screen.findByText('“Tokyo day” is now in your plans');
   await noShareWaits();
   await press('Open the trip');
   await screen.findByRole('button', { name: /^喫茶ほし/ });

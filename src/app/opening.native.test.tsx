@@ -1,7 +1,7 @@
 import { afterEach, expect, jest, test } from '@jest/globals';
 import { act, screen, waitFor } from '@testing-library/react-native';
 import { readdirSync, writeFileSync } from 'node:fs';
-import { Alert, BackHandler, NativeModules, Platform } from 'react-native';
+import { Alert, BackHandler, NativeModules, Platform, ScrollView } from 'react-native';
 import { device, folders, leaveShare, setAppState } from '../platform/phone/testing/device';
 import { jpegOf } from '../platform/testing/jpeg';
 import { goTo, launchPastWelcome, navigation, press, restart, shareFromAnotherApp } from './testing/phone-app';
@@ -32,6 +32,23 @@ test('shared pictures become an item, with a haptic, and one that cannot be read
   expect(device.haptics).toEqual(['notificationSuccess']);
   expect(readdirSync(`${folders.documents}/pictures`)).toHaveLength(1);
   await noShareWaits();
+});
+
+test('a Done while a picture is still being stored keeps it, and does not bring the receiver back', async () => {
+  await launchPastWelcome();
+  const { shrinkPicture } = NativeModules.PhoneShell;
+  const { promise: slowly, resolve: finish } = Promise.withResolvers<void>();
+  jest
+    .spyOn(NativeModules.PhoneShell, 'shrinkPicture')
+    .mockImplementation((...picture) => slowly.then(() => shrinkPicture(...picture)));
+  await shareFromAnotherApp(LINK, { attachments: [{ name: '', content: jpegOf(1200, 900), isPicture: true }] });
+  await press('Done');
+  await waitFor(() => expect(device.returnsToSource).toBe(1));
+  finish();
+  await noShareWaits();
+  await screen.findByText('Kissa');
+  expect(readdirSync(`${folders.documents}/pictures`)).toHaveLength(1);
+  expect(navigation().getCurrentRoute()?.name).toBe('Home');
 });
 
 test('the cross and Back return to the source app, but not for a share that is left from earlier', async () => {
@@ -88,6 +105,15 @@ test('the launcher’s Add opens the sheet, on a cold start and over another scr
   await shareFromAnotherApp('', { opensAdd: true });
   await screen.findByLabelText('Links');
   await noShareWaits();
+});
+
+test('a tap on the current tab scrolls it to the top', async () => {
+  await launchPastWelcome();
+  await press('Try a few sample places');
+  await screen.findAllByTestId('card');
+  const scrollTo = jest.mocked(ScrollView.prototype.scrollTo).mockClear();
+  await press(/^Home, tab/);
+  await waitFor(() => expect(scrollTo).toHaveBeenCalledWith(expect.objectContaining({ y: 0, animated: true })));
 });
 
 test('a copied link is offered once, and the clipboard is read only after a yes', async () => {

@@ -4,6 +4,7 @@ import {
   useContext,
   useEffect,
   useMemo,
+  useRef,
   useState,
   type ReactElement,
   type ReactNode,
@@ -43,6 +44,9 @@ const NOTHING: Arrived = { unsaved: [], problem: null, receipts: [], shared: fal
 
 const isText = ({ text, subject, photoUris }: Share): boolean => !photoUris && readLinklessText(text, subject) !== null;
 
+const isWhole = ({ waiting, overflow, unreadablePhotos }: Receipt): boolean =>
+  waiting === 0 && overflow.length === 0 && !unreadablePhotos;
+
 /** A link that comes again replaces its earlier row, so that the receiver answers the latest share. */
 function withReceipts(earlier: Receipt[], later: Receipt[]): Receipt[] {
   const again = new Set(later.flatMap(({ links }) => links.flatMap(({ url }) => (url ? linkIdentity(url) : []))));
@@ -66,15 +70,18 @@ export function ArrivalsProvider({ onArrive, children }: { onArrive(): void; chi
   const { api, shares, foreground } = useApp();
   const untitled = useT()('share.untitled.photo');
   const [arrived, setArrived] = useState(NOTHING);
+  const closings = useRef(0);
 
   const receive = useCallback(
     async (mayAsk: boolean) => {
       const receipts: Receipt[] = [];
       const unsaved: Share[] = [];
+      let shownAt: number | undefined;
       const outcome = await outcomeOf(async () => {
         unsaved.push(...(await shares.list()));
         if (unsaved.some(({ photoUris }) => photoUris)) {
           setArrived((before) => ({ ...before, shared: true, isSaving: true }));
+          shownAt = closings.current;
           onArrive();
         }
         for (const share of mayAsk ? [] : unsaved.filter((one) => !isText(one))) {
@@ -84,6 +91,9 @@ export function ArrivalsProvider({ onArrive, children }: { onArrive(): void; chi
         }
       });
       const problem = outcome.ok ? null : outcome.problem;
+      // Someone who left while their pictures were being stored is brought back only if something is amiss.
+      const hasLeft = shownAt !== undefined && shownAt !== closings.current;
+      if (hasLeft && unsaved.length === 0 && receipts.every(isWhole)) return;
       const news = receipts.length > 0 || unsaved.length > 0;
       setArrived((before) => ({
         unsaved,
@@ -139,6 +149,7 @@ export function ArrivalsProvider({ onArrive, children }: { onArrive(): void; chi
       clear() {
         // Closing an offer declines it. A share that failed to save stays, and is tried again.
         if (!arrived.problem) for (const { id } of arrived.unsaved) void outcomeOf(() => shares.remove(id));
+        closings.current++;
         setArrived(NOTHING);
       },
     }),
