@@ -69,7 +69,7 @@ test('a trip is renamed, dated and shared, and becomes the trip of a friend who 
   await press('Rename');
   await fireEvent.changeText(await screen.findByLabelText('Trip name'), 'Tokyo day');
   await saveSheet();
-  await press(/^Choose the dates/);
+  await fireEvent.press(screen.getAllByText('Choose the dates')[0]);
   await press(/, Today$/);
   await saveSheet();
   await press('Share trip');

@@ -1,7 +1,8 @@
 // Mounts the real phone app in Jest. src/platform/phone/testing/device.ts sets up the phone under it.
-import { jest } from '@jest/globals';
+import { afterEach, jest } from '@jest/globals';
 import type { NavigationContainerRef, ParamListBase } from '@react-navigation/native';
 import { act, configure, fireEvent, render, screen } from '@testing-library/react-native';
+import { phoneHost } from '../../platform/phone/host';
 import { leaveShare, setAppState } from '../../platform/phone/testing/device';
 import { PhoneApp } from '../phone';
 
@@ -20,6 +21,11 @@ export const navigation = () => mockNavigation;
 
 // A screen's first use includes Babel compiling it and its libraries, which takes a minute with a cold cache.
 configure({ asyncUtilTimeout: 180_000 });
+
+// Taking the storage over stops the app's background work, which would otherwise outlive the test and fail the run.
+afterEach(async () => {
+  await phoneHost.open({ onWait() {}, async finishWork() {}, async release() {} });
+});
 
 export async function launch() {
   // The app works in the background, on real timers and files, so tests wait for what they expect and not for `act`.
