@@ -70,7 +70,9 @@ test('a trip is renamed, dated and shared, and becomes the trip of a friend who 
   await fireEvent.changeText(await screen.findByLabelText('Trip name'), 'Tokyo day');
   await saveSheet();
   await fireEvent.press(screen.getAllByText('Choose the dates')[0]);
+  // As the first day, and as the last.
   await press(/, Today$/);
+  await press(/, Today/);
   await saveSheet();
   await press('Share trip');
   await press('Share');

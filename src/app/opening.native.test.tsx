@@ -37,14 +37,14 @@ test('shared pictures become an item, with a haptic, and one that cannot be read
 test('a Done while a picture is still being stored keeps it, and does not bring the receiver back', async () => {
   await launchPastWelcome();
   const { shrinkPicture } = NativeModules.PhoneShell;
-  const { promise: slowly, resolve: finish } = Promise.withResolvers<void>();
+  const { promise: slowly, resolve: finish } = Promise.withResolvers();
   jest
     .spyOn(NativeModules.PhoneShell, 'shrinkPicture')
     .mockImplementation((...picture) => slowly.then(() => shrinkPicture(...picture)));
   await shareFromAnotherApp(LINK, { attachments: [{ name: '', content: jpegOf(1200, 900), isPicture: true }] });
   await press('Done');
   await waitFor(() => expect(device.returnsToSource).toBe(1));
-  finish();
+  finish(null);
   await noShareWaits();
   await screen.findByText('Kissa');
   expect(readdirSync(`${folders.documents}/pictures`)).toHaveLength(1);
