@@ -78,7 +78,7 @@ test('a trip is planned round a hotel, a reservation and opening hours, and foll
   await button(page, 'Plan my days').click();
   await expect(shown(page, '5 ideas now have a day. 1 stays in ideas, with the reason.')).toBeVisible();
   await expect(idea(page, 'Hidden bar')).toContainText('Needs a pin');
-  await button(page, 'Undo').click();
+  await button(page.getByRole('main'), 'Undo').click();
   await expect(heading(page, '6 ideas')).toBeVisible();
   await button(page, 'Plan my days').dblclick();
   await expect(visible(page, 'day')).toHaveText([/Mon.*2 stops/, /Tue.*3 stops.*Museum.*Dinner$/]);
@@ -92,7 +92,7 @@ test('a trip is planned round a hotel, a reservation and opening hours, and foll
   await button(page, /^Move to: Day 1/).click();
   await openTab(page, 'Day 1');
   await expect(stop(page, 'Museum')).toContainText('Closed on this day');
-  await button(page, 'Undo').click();
+  await button(page.getByRole('status').filter({ hasText: 'Moved Museum' }), 'Undo').click();
   await expect(stops(page)).toHaveCount(2);
 
   await page.clock.setSystemTime('2027-04-13T11:00:00+09:00');

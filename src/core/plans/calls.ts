@@ -1,11 +1,12 @@
 /** Stops in the terms of the scheduler, which knows nothing of items. */
+import { dayOf } from '../days';
 import { readHours, spansOn, type DayHours } from '../hours';
 import type { Card } from '../library/cards';
 import { withInserted } from '../lists';
-import type { Day } from '../model';
+import type { Day, Instant } from '../model';
 import type { TravelMode } from './directions';
 import { timelineOf, type Call, type DayFrame } from './schedule';
-import type { PlanStop } from './trip-view';
+import type { PlanStop, TripDay } from './trip-view';
 
 export const USUAL_STAY_MINUTES = 60;
 export const DAY_MINUTES = 1440;
@@ -26,6 +27,13 @@ export interface DaySetting {
 export function minutesOf(time: string): number {
   const minutes = Number(time.slice(0, 2)) * 60 + Number(time.slice(3, 5));
   return minutes < DAWN ? minutes + DAY_MINUTES : minutes;
+}
+
+/** The day of a trip that is being lived: today or, before dawn, yesterday while it has a stop still due that night. */
+export function dayUnderWay(days: readonly TripDay[], now: Instant, zone: string): Day {
+  const evening = days.find(({ date }) => date === dayOf(now - DAWN * 60_000, zone));
+  const isDue = ({ time, visited }: PlanStop): boolean => !visited && time !== null && minutesOf(time) >= DAY_MINUTES;
+  return evening?.stops.some(isDue) ? evening.date : dayOf(now, zone);
 }
 
 export const timeOf = (minutes: number): string =>

@@ -1,6 +1,6 @@
 import { expect, test } from 'vitest';
 import { refused } from '../testing/device';
-import { callOf, frameOf } from './calls';
+import { callOf, dayUnderWay, frameOf } from './calls';
 import { timelineOf } from './schedule';
 import { MONDAY, startDays } from './testing/days';
 import { addPlace } from './testing/trip';
@@ -57,6 +57,16 @@ test('an Undo finds a ticked stop on its new day, and returns a removed one as a
   await undoRemoval();
   expect(await layout()).toEqual([[1], [0], []]);
   expect((await device.item(ids[0])).visits).toEqual([]);
+});
+
+test('a day is still under way after midnight while a stop of that night is due', async () => {
+  const { api, ids, trip, dayIds } = await startDays(1);
+  await api.addStops(dayIds[0], ids);
+  await api.editStop(dayIds[0], ids[0], { time: '00:30', stayMinutes: null, note: '' });
+  const at = async (time: string) => dayUnderWay((await trip()).days, Date.parse(`2030-04-02T${time}Z`), 'UTC');
+  expect([await at('00:10'), await at('07:00')]).toEqual([MONDAY, '2030-04-02']);
+  await api.setStopVisited(dayIds[0], ids[0], true);
+  expect(await at('00:10')).toBe('2030-04-02');
 });
 
 test('clearing the days leaves the reservations and what has been visited', async () => {

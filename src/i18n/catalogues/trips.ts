@@ -53,6 +53,7 @@ export const en = {
   leftOver_other: '{{count, number}} stay in ideas, with the reasons.',
   left: {
     noPin: 'Needs a pin before it can have a day',
+    shut: 'Closed on all of these days',
     closed: 'Not open long enough on any of these days',
     tooFar: 'Too far to reach in a day',
     noRoom: 'The days when it is open are full',
@@ -118,6 +119,7 @@ export const ja: Translation<typeof en> = {
   leftOver_other: '{{count, number}}件は理由を添えて候補に残しています。',
   left: {
     noPin: '日程に入れるにはピンが必要です',
+    shut: '旅行中は毎日休みです',
     closed: '旅行中に営業時間の合う日がありません',
     tooFar: '1日で行くには遠すぎます',
     noRoom: '営業している日は予定がいっぱいです',

@@ -2,6 +2,7 @@ import CalendarDays from 'lucide-react-native/icons/calendar-days';
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import type { Day } from '../../core/model';
+import { openOn } from '../../core/plans/calls';
 import type { LeftReason } from '../../core/plans/schedule';
 import { placeName } from '../../core/plans/place';
 import type { PlanStop, TripDetail } from '../../core/plans/trip-view';
@@ -56,6 +57,7 @@ export function Overview({ trip, days, unlocked, left, onShow, onChooseDates }: 
   const [openId, setOpenId] = useState<string | null>(null);
   const ideas = trip.ideas.stops;
   const open = ideas.find(({ id }) => id === openId);
+  const dates = days.map(({ date }) => date);
   const plannedDays = days.filter(({ stops }) => stops.length > 0);
   const placed = new Set(
     [...trip.bases.map(({ card }) => card), ...days.flatMap(({ stops }) => stops)].map(({ id }) => id),
@@ -70,7 +72,8 @@ export function Overview({ trip, days, unlocked, left, onShow, onChooseDates }: 
 
   function ideaRow({ item: idea }: { item: PlanStop }): ReactElement {
     const stillLeft = left[idea.id] === 'noPin' ? undefined : left[idea.id];
-    const reason = idea.pin ? stillLeft : 'noPin';
+    const isShut = dates.length > 0 && openOn(idea, dates).every((spans) => spans?.length === 0);
+    const reason = !idea.pin ? 'noPin' : isShut ? 'shut' : stillLeft;
     const facts = [
       idea.visited ? t('trips.been') : placed.has(idea.id) && t('trips.alreadyPlaced'),
       detailsText(idea),

@@ -3,10 +3,12 @@ import Luggage from 'lucide-react-native/icons/luggage';
 import Share from 'lucide-react-native/icons/share';
 import { useState, type ReactElement } from 'react';
 import type { Day } from '../../core/model';
+import { dayUnderWay } from '../../core/plans/calls';
 import type { PlannedDays } from '../../core/plans/ideas';
 import type { TripDetail } from '../../core/plans/trip-view';
 import { useT } from '../../i18n';
-import { useToday } from '../../queries/clock';
+import { useApp } from '../../queries/app';
+import { useMinute } from '../../queries/clock';
 import { useRead, useStatus } from '../../queries/read';
 import { EmptyState } from '../../ui/EmptyState';
 import { IconButton } from '../../ui/IconButton';
@@ -29,9 +31,14 @@ interface Props {
   unlocked: boolean;
 }
 
-function DayEditor({ trip, unlocked, days, day }: Props & { days: DayRoute[]; day: DayRoute }): ReactElement {
+interface DayProps extends Props {
+  days: DayRoute[];
+  day: DayRoute;
+  today: Day;
+}
+
+function DayEditor({ trip, unlocked, days, day, today }: DayProps): ReactElement {
   const t = useT();
-  const today = useToday();
   const { edits, tick } = useStoredStops(day.id, useMoveTargets(trip, days));
   return (
     <PlanEditor
@@ -49,7 +56,7 @@ function DayEditor({ trip, unlocked, days, day }: Props & { days: DayRoute[]; da
 /** It opens on the day that was asked for, or else on today, or else on its overview. */
 function StoredTrip({ trip, unlocked, asked }: Props & { asked: Day | undefined }): ReactElement {
   const t = useT();
-  const today = useToday();
+  const today = dayUnderWay(trip.days, useMinute(), useApp().clock.zone());
   const days = useDayRoutes(trip);
   const isUnderWay = days.some(({ date, stops }) => date === today && stops.length > 0);
   const [shown, setShown] = useState(asked ?? (isUnderWay ? today : null));
@@ -72,7 +79,7 @@ function StoredTrip({ trip, unlocked, asked }: Props & { asked: Day | undefined 
     <Screen title={trip.name} scrolls={false} actions={actions} footer={footer}>
       {days.length > 0 && <DayStrip days={days} shown={day?.date ?? null} onShow={setShown} />}
       {day ? (
-        <DayEditor key={day.id} {...{ trip, unlocked, days, day }} />
+        <DayEditor key={day.id} {...{ trip, unlocked, days, day, today }} />
       ) : (
         <Overview {...{ trip, days, unlocked, onChooseDates }} left={planned?.left ?? {}} onShow={setShown} />
       )}

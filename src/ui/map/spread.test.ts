@@ -12,9 +12,9 @@ test('leaves markers that are apart where they are, and makes a cluster only of 
   expect(spreadApart([0, 1, 2, 3, 4].map(near), 15)).toMatchObject([{ members: { length: 5 } }]);
 });
 
-test('draws every marker once, and no pin over another', () => {
+test('draws every marker once, and no pin over another', async () => {
   const point = fc.record({ lat: fc.integer({ min: 0, max: 60 }), lng: fc.integer({ min: 0, max: 60 }) });
-  fc.assert(
+  await fc.assert(
     fc.property(fc.array(point, { maxLength: 40 }), fc.integer({ min: 8, max: 15 }), (grid, zoom) => {
       const markers = grid.map(({ lat, lng }) => ({ lat: 35 + lat / 1000, lng: 139 + lng / 1000 }));
       const spots = spreadApart(markers, zoom);

@@ -39,9 +39,9 @@ test.each([
   expect(areaOfMapLink(link)).toBeNull();
 });
 
-test('cells that differ only in their last digits are neighbours', () => {
+test('cells that differ only in their last digits are neighbours', async () => {
   const cells = fc.bigInt({ min: 1n << 56n, max: (6n << 61n) - 1n });
-  fc.assert(
+  await fc.assert(
     fc.property(cells, fc.bigInt({ min: 0n, max: (1n << 32n) - 1n }), (cell, change) => {
       const [one, other] = [cell, cell ^ change].map((id) => areaOfMapLink(placeLink(id.toString(16))));
       expect(distanceKm(one, other)).toBeLessThan(1.5);

@@ -157,9 +157,9 @@ describe('a short plus code', () => {
     expect(await geocode('PQ7W+WM 北海道')).toMatchObject({ precision: 'region' });
   });
 
-  test('gives back any point from anywhere near it', () => {
+  test('gives back any point from anywhere near it', async () => {
     const degrees = (limit) => fc.double({ min: -limit, max: limit, noNaN: true });
-    fc.assert(
+    await fc.assert(
       fc.property(degrees(80), degrees(179), degrees(0.45), degrees(0.45), (lat, lng, north, east) => {
         const short = encode({ latitude: lat, longitude: lng }).slice(4);
         expect(distanceKm(pointOfPlusCode(short, { lat: lat + north, lng: lng + east }), { lat, lng })).toBeLessThan(
