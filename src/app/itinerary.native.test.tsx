@@ -1,15 +1,12 @@
 import { expect, jest, test } from '@jest/globals';
 import { fireEvent, screen, waitFor } from '@testing-library/react-native';
 import { copyFileSync, mkdtempSync, readFileSync, statSync } from 'node:fs';
-import { appendFile } from 'node:fs/promises';
 import { fileURLToPath, pathToFileURL } from 'node:url';
 import { NativeModules } from 'react-native';
 import { folders } from '../platform/phone/testing/device';
 import { goTo, launchPastWelcome, press, shareFromAnotherApp } from './testing/phone-app';
 
 const { RNDocumentPicker: picker, RNShare: share } = NativeModules;
-
-NativeModules.ReactNativeFs.appendFile = (path: string, base64: string) => appendFile(path, base64, 'base64');
 
 async function shared(format: RegExp) {
   const calls = share.open.mock.calls.length;

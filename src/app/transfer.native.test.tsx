@@ -1,7 +1,6 @@
 import { beforeEach, expect, jest, test } from '@jest/globals';
 import { screen, waitFor } from '@testing-library/react-native';
 import { copyFileSync, mkdtempSync, readdirSync, readFileSync, statSync, writeFileSync } from 'node:fs';
-import { appendFile } from 'node:fs/promises';
 import { basename } from 'node:path';
 import { fileURLToPath, pathToFileURL } from 'node:url';
 import { NativeModules } from 'react-native';
@@ -14,13 +13,6 @@ const CANCELLED = { code: 'OPERATION_CANCELED' };
 const { RNDocumentPicker: picker, RNShare: share } = NativeModules;
 /** The system's Files app, outside the folders that the app writes to. */
 const inFiles = (name: string) => `${folders.bundle}/${name}`;
-
-Object.assign(NativeModules.ReactNativeFs, {
-  appendFile: (path: string, base64: string) => appendFile(path, base64, 'base64'),
-  stat: async (path: string) => ({ size: statSync(path).size }),
-  read: async (path: string, length: number, position: number) =>
-    readFileSync(path).toString('base64', position, position + length),
-});
 
 beforeEach(() => {
   picker.keepLocalCopy.mockImplementation(async ({ files: [{ uri, fileName }] }) => {

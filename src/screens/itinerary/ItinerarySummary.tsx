@@ -1,13 +1,12 @@
 import Check from 'lucide-react-native/icons/check';
 import Hourglass from 'lucide-react-native/icons/hourglass';
-import Undo from 'lucide-react-native/icons/undo-2';
 import type { ReactElement } from 'react';
 import type { ItineraryPreview, ItineraryReceipt } from '../../core/transfer/itinerary/receive';
 import { useT } from '../../i18n';
 import { Button } from '../../ui/Button';
 import { EmptyState } from '../../ui/EmptyState';
-import { Group, Row } from '../../ui/Group';
 import { useNavigator } from '../routes';
+import { AfterImport } from '../transfer/AfterImport';
 import { Changes } from '../transfer/Changes';
 
 interface Props {
@@ -41,25 +40,7 @@ export function ItinerarySummary({ preview: { name, subject }, receipt, onUndo }
         <Button kind="primary" {...action} />
       </EmptyState>
       <Changes gains={receipt} />
-      {isNews && (
-        <Group>
-          {waiting > 0 && (
-            <Row
-              icon={Hourglass}
-              title={t('access.waiting.count', { count: waiting })}
-              detail={t('transfer.import.waitingText')}
-              onPress={() => navigation.navigate('Waiting')}
-            />
-          )}
-          <Row
-            icon={Undo}
-            title={t('transfer.import.undo')}
-            detail={t('transfer.import.undoText')}
-            trailing={null}
-            onPress={onUndo}
-          />
-        </Group>
-      )}
+      {isNews && <AfterImport waiting={waiting} onUndo={onUndo} />}
     </>
   );
 }

@@ -1,14 +1,14 @@
 import Check from 'lucide-react-native/icons/check';
 import FileDown from 'lucide-react-native/icons/file-down';
 import Hourglass from 'lucide-react-native/icons/hourglass';
-import Undo from 'lucide-react-native/icons/undo-2';
 import type { ReactElement } from 'react';
 import type { ImportReceipt } from '../../core/transfer/import/run';
 import { useT } from '../../i18n';
 import { Button } from '../../ui/Button';
 import { EmptyState } from '../../ui/EmptyState';
-import { Group, Row } from '../../ui/Group';
+import { Row } from '../../ui/Group';
 import { useNavigator } from '../routes';
+import { AfterImport } from './AfterImport';
 import { Changes } from './Changes';
 
 interface Props {
@@ -36,24 +36,9 @@ export function ImportSummary({ receipt, onUndo, onAnother }: Props): ReactEleme
         {hasPlaces && <Button label={t('transfer.import.seeMap')} onPress={show('Map')} />}
       </EmptyState>
       <Changes gains={receipt} />
-      <Group>
-        {waiting > 0 && (
-          <Row
-            icon={Hourglass}
-            title={t('access.waiting.count', { count: waiting })}
-            detail={t('transfer.import.waitingText')}
-            onPress={() => navigation.navigate('Waiting')}
-          />
-        )}
+      <AfterImport waiting={waiting} onUndo={onUndo}>
         <Row icon={FileDown} title={t('transfer.import.another')} trailing={null} onPress={onAnother} />
-        <Row
-          icon={Undo}
-          title={t('transfer.import.undo')}
-          detail={t('transfer.import.undoText')}
-          trailing={null}
-          onPress={onUndo}
-        />
-      </Group>
+      </AfterImport>
     </>
   );
 }

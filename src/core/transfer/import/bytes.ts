@@ -6,8 +6,7 @@ export const fileOfBytes = (name: string, bytes: Uint8Array): ImportFile => ({
   read: (offset, length) => Promise.resolve(bytes.subarray(offset, offset + length)),
 });
 
-export function refuseIfTooLarge({ size, mostBytes = Infinity }: ImportFile, most: number): void {
-  const limit = Math.min(most, mostBytes);
+export function refuseIfTooLarge({ size }: ImportFile, limit: number): void {
   if (size > limit) throw badFile({ problem: 'too-large', limit });
 }
 

@@ -6,8 +6,6 @@ import type { Table } from './spreadsheet/table';
 export interface ImportFile {
   name: string;
   size: number;
-  /** The largest file that this device can read, where it has such a limit. */
-  mostBytes?: number;
   read(offset: number, length: number): Promise<Uint8Array>;
 }
 
