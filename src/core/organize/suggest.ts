@@ -46,8 +46,8 @@ async function suggest({ core, tx, now, genres }: Suggesting, read: Item, answer
     .select(['findings', 'textChanged'])
     .where('id', '=', item.id)
     .executeTakeFirstOrThrow();
-  // An answer that the user asked for stands until the text changes.
-  if (item.aiStatus === 'done' && !row.textChanged) return;
+  // An answer that the user has asked for meanwhile stands until the text changes.
+  if (!row.textChanged) return;
 
   const found = await findingsOf(tx, item, answer, genres);
   const suggestions = storable(suggestionsAfter(item, found, fromJson(row.findings) ?? {}));
