@@ -205,7 +205,7 @@ test('a recipe is found by an ingredient and cooked from offline, with no shop t
   await button(page, 'Copy those not ticked').click();
   await expect.poll(() => clipboard(page)).toBe('300 ml buttermilk\n2 tsp baking powder');
   await button(page, 'Made it').click();
-  await expect(button(page, /^Date made/)).toBeVisible();
+  await expect(page.getByTestId('visit')).toContainText('Today');
 });
 
 test('something to cook that was saved without its recipe gets it from the page', async ({ page, site }) => {
