@@ -1,4 +1,5 @@
 import type { Page } from '@playwright/test';
+import { serveSearch } from '../scripts/demo/search';
 import { expectAccessible } from './support/accessible';
 import { expect, test } from './support/fixtures';
 import { button, card, field, heading, mapLink, openTab, paste, shown, start } from './support/steps';
@@ -141,6 +142,31 @@ test('a shorter trip keeps its stops as ideas, and after the trial it is read-on
   await expect(heading(page, 'Combine saved places into a trip')).toBeVisible();
   await button(page, 'Undo').click();
   await expect(button(page, /^Tokyo .* 6 places/)).toBeVisible();
+});
+
+test('a hotel that is not saved yet is added by its name, once, and found online', async ({ page, server, site }) => {
+  await server.restart(serveSearch(site));
+  await page.goto('/plans');
+  await button(page, 'New trip').click();
+  await makeTrip(page);
+  await button(page, /^Add where you stay/).click();
+  await page.getByRole('dialog').getByRole('searchbox').fill('Komugi Bakery');
+  await button(page, /as a new place$/).click();
+  await expect(button(page, 'Agree and search')).toBeVisible();
+  await button(page, 'Back').click();
+  await button(page, /as a new place$/).click();
+  await button(page, 'Agree and search').click();
+  await button(page, /^\d Komugi Bakery/)
+    .first()
+    .click();
+  await page
+    .getByRole('dialog')
+    .getByRole('button', { name: /^Komugi Bakery/ })
+    .click();
+  await button(page, 'Save').click();
+  await expect(button(page, /^Komugi Bakery .* 1 night$/)).toBeVisible();
+  await page.goto('/');
+  await expect(card(page, 'Komugi Bakery')).toHaveCount(1);
 });
 
 test('Optimise goes on from the stop that was ticked last', async ({ page }) => {

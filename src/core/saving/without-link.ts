@@ -21,6 +21,8 @@ export interface NewItem extends Pick<ItemEdits, 'note' | 'genreId' | 'toVisit'>
   /** Its title while it has no name, such as "Photo", in the user's language. A page or the AI may replace it. */
   untitled: string;
   pin?: Pin;
+  /** The name is known to be a place's, even with no pin. */
+  isPlace?: boolean;
   /** As the device's picker gave them. */
   photoUris?: string[];
 }
@@ -32,12 +34,12 @@ async function add(core: Core, transaction: Transaction, item: Item): Promise<{ 
 
 export async function saveWithoutLink(
   core: Core,
-  { name, untitled, photoUris = [], ...choices }: NewItem,
+  { name, untitled, isPlace, photoUris = [], ...choices }: NewItem,
 ): Promise<{ id: string; waiting: boolean }> {
   const title = oneLine(name) || undefined;
   if (!title && !choices.pin && photoUris.length === 0) throw new Refusal({ code: 'emptyName' });
   // With a pin, the name is a place's. Without one it may as well be a recipe's, or a whole sentence.
-  const edits = { ...choices, title, shopName: choices.pin && title };
+  const edits = { ...choices, title, shopName: isPlace || choices.pin ? title : undefined };
 
   return storePhotos(core, photoUris, (photos) =>
     transact(core, 'free', async (transaction) => {

@@ -75,6 +75,7 @@ export function PlacePicker({
   const language = useLanguage();
   const formatDistance = useFormatDistance();
   const list = useRef<ListRef<Candidate>>(null);
+  const added = useRef(new Map<string, string>());
   const unfiltered = purpose === 'ideas' ? {} : { pinned: true };
   const [filter, setFilter] = useState<ItemFilter>(unfiltered);
   const [picked, setPicked] = useState<string[]>([]);
@@ -120,10 +121,15 @@ export function PlacePicker({
 
   /** A stop or a base needs a pin, so it is looked for at once, and is offered here on coming back. */
   async function addNew(name: string): Promise<void> {
-    const saved = await act((api) => api.saveWithoutLink({ name, untitled: name }));
+    // One that was added but given no pin is still not listed, and must not be added twice.
+    const earlier = added.current.get(name);
+    const saved = await act(
+      async (api) => earlier ?? (await api.saveWithoutLink({ name, untitled: name, isPlace: true })).id,
+    );
     if (!saved.ok) return;
-    if (purpose === 'ideas') choose([...picked, saved.value.id]);
-    else navigation.navigate('FindPlace', { id: saved.value.id });
+    added.current.set(name, saved.value);
+    if (purpose === 'ideas') choose([...new Set([...picked, saved.value])]);
+    else navigation.navigate('FindPlace', { id: saved.value });
   }
 
   function row({ item }: { item: Candidate }): ReactElement {
