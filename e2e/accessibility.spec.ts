@@ -64,6 +64,7 @@ test('the keyboard alone saves, edits and plans, and the focus is never lost', a
   await expect(field(page, 'Note')).toHaveValue('Tea\nCake');
   await use(page, button(page, 'Add a visit'));
   await use(page, button(page.getByRole('dialog'), 'Save'));
+  await expect(page.getByTestId('visit')).toBeVisible();
   await expect(button(page, 'Add a visit')).toBeFocused();
   await use(page, page.getByRole('switch', { name: 'To visit' }), 'Space');
   await use(page, button(page, 'Add a genre'));
@@ -104,6 +105,8 @@ test('a tap beside a sheet asks before it drops what was typed', async ({ page }
   await field(page, 'Name').fill('Bars');
   await page.touchscreen.tap(200, 20);
   await button(page, 'Keep editing').click();
+  // The sheet is a dialog again, and takes keys, only once the question has gone.
+  await expect(page.getByRole('dialog', { name: 'New genre' })).toBeVisible();
   await expect(field(page, 'Name')).toHaveValue('Bars');
   await page.keyboard.press('Escape');
   await button(page, 'Discard').click();

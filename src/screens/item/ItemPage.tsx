@@ -58,8 +58,16 @@ export function ItemPage({ item, form, visitForm }: Props): ReactElement {
   const hasPlace = verbs.kind === 'place' || placeAsked || Boolean(item.shopName ?? (shopName || address));
   const hasSeveralPosts = item.links.length > 1;
   const hasVisits = item.visits.length > 0;
-  const visits = <Visits item={item} kind={verbs.kind} onEdit={visitForm.start} onOpenPhoto={setPhotoInView} />;
+  const visits = (
+    <Visits key="visits" item={item} kind={verbs.kind} onEdit={visitForm.start} onOpenPhoto={setPhotoInView} />
+  );
   const posts = <Posts item={item} form={form} onEditLink={(url) => setLinkSheet({ replaces: url })} />;
+  const texts = (
+    <Stack key="texts" gap="none">
+      {!hasSeveralPosts && posts}
+      <Notes item={item} form={form} />
+    </Stack>
+  );
 
   return (
     <Stack gap="lg" style={wide && styles.spread}>
@@ -71,12 +79,8 @@ export function ItemPage({ item, form, visitForm }: Props): ReactElement {
         </Stack>
         <Actions item={item} form={form} verbs={verbs} onEditVisit={visitForm.start} />
         <LikelyTwin id={item.id} />
-        {hasVisits && visits}
-        <Stack gap="none">
-          {!hasSeveralPosts && posts}
-          <Notes item={item} form={form} />
-          {!hasVisits && visits}
-        </Stack>
+        {/* By their keys, the two change places at the first visit without losing the keyboard's focus. */}
+        <Stack gap={hasVisits ? 'md' : 'none'}>{hasVisits ? [visits, texts] : [texts, visits]}</Stack>
         {hasSeveralPosts && wide && posts}
       </Stack>
       <Stack gap="lg" fill={wide}>
